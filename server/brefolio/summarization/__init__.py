@@ -1,0 +1,1 @@
+"""Summarizers, prompts, quote verification and cover recognition. No database access."""
