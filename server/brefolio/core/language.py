@@ -1,0 +1,39 @@
+"""Language identification."""
+
+from functools import cache
+
+from py3langid.langid import MODEL_FILE, LanguageIdentifier
+
+DEFAULT_LANGUAGE = "en"
+
+_SAMPLE_COUNT = 5
+_SAMPLE_LENGTH = 300
+# A few words carry little evidence, so the languages of the app get a prior (in log units).
+_LANGUAGE_PRIORS = {"en": 12.0, "fr": 9.0, "es": 9.0, "de": 9.0, "it": 9.0, "pt": 9.0}
+
+
+@cache
+def load_language_model() -> LanguageIdentifier:
+    """Load the model once per process. This takes about a second, so call it at start-up."""
+    identifier = LanguageIdentifier.from_model_file(MODEL_FILE)
+    # The model also has varieties with only a three-letter code, which ISO 639-1 cannot name.
+    identifier.set_languages([label for label in identifier.labels if len(label) == 2])
+    return identifier
+
+
+def detect_language(text: str) -> str:
+    """Return the ISO 639-1 code of `text`, or `DEFAULT_LANGUAGE` if it has no letters."""
+    sample = _sample_text(text)
+    if not any(character.isalpha() for character in sample):
+        return DEFAULT_LANGUAGE
+    scores: dict[str, float] = dict(load_language_model().rank(sample))
+    return max(scores, key=lambda language: scores[language] + _LANGUAGE_PRIORS.get(language, 0))
+
+
+def _sample_text(text: str) -> str:
+    """Sample evenly, because front matter and references are often in another language."""
+    if len(text) <= _SAMPLE_COUNT * _SAMPLE_LENGTH:
+        return text
+    stride = len(text) // _SAMPLE_COUNT
+    starts = range((stride - _SAMPLE_LENGTH) // 2, stride * _SAMPLE_COUNT, stride)
+    return " ".join(text[start : start + _SAMPLE_LENGTH] for start in starts)
