@@ -1,0 +1,12 @@
+"""Settings for reading links."""
+
+from pydantic import Field, HttpUrl
+from pydantic_settings import BaseSettings
+
+
+class SourceSettings(BaseSettings):
+    operator_contact: str = Field(pattern=r"^[!-~][ -~]*$")
+    """An email address or URL, sent in the User-Agent header. Printable ASCII only."""
+
+    gutenberg_mirror_url: HttpUrl = HttpUrl("https://gutenberg.pglaf.org")
+    """A Project Gutenberg mirror that serves `cache/epub/`."""
