@@ -6,6 +6,8 @@ from dataclasses import dataclass
 from lxml.etree import iterwalk
 from lxml.html import HtmlElement
 
+from brefolio.sources.document_builder import normalize_text
+
 HEADING_LEVELS = {f"h{level}": level for level in range(1, 7)}
 _BLOCK_TAGS = {
     *HEADING_LEVELS,
@@ -13,77 +15,104 @@ _BLOCK_TAGS = {
     *("div", "dl", "dt", "fieldset", "figcaption", "figure", "footer", "form", "header", "hr"),
     *("li", "main", "nav", "ol", "p", "pre", "section", "summary", "table", "tr", "ul"),
 }
-_CELL_TAGS = {"td", "th"}
 _NON_TEXT_TAGS = {
-    *("audio", "button", "canvas", "head", "iframe", "noscript", "object", "rp", "rt", "script"),
-    *("select", "style", "svg", "template", "textarea", "title", "video"),
+    *("annotation", "audio", "button", "canvas", "head", "iframe", "noscript", "object", "rp"),
+    *("rt", "script", "select", "style", "svg", "template", "textarea", "title", "video"),
 }
+_CELL_TAGS = {"td", "th"}
+_CELL_SEPARATOR = " | "
 _BLANK_LINE = re.compile(r"\n[^\S\n]*\n")
 
 
 @dataclass(frozen=True)
 class Block:
     text: str
-    heading_level: int | None = None
+    element: HtmlElement
+    """The innermost block-level element that contains the text."""
+    link_length: int
+    """The number of characters of `text` that are inside links."""
+
+    @property
+    def heading_level(self) -> int | None:
+        return HEADING_LEVELS.get(str(self.element.tag))
 
 
 def read_blocks(root: HtmlElement) -> list[Block]:
-    reader = _BlockReader()
+    reader = _BlockReader(root)
     walker = iterwalk(root, events=("start", "end"))
     for event, element in walker:
         if event == "end":
             reader.end_element(element)
             if element is not root:
                 reader.add_text(element.tail)
-        elif element.tag in _NON_TEXT_TAGS:
+            continue
+        reader.start_element(element)
+        if element.tag in _NON_TEXT_TAGS:
             walker.skip_subtree()
         else:
-            reader.start_element(element)
             reader.add_text(element.text)
     reader.end_block()
     return reader.blocks
 
 
+def count_characters(blocks: list[Block]) -> int:
+    return sum(len(block.text) for block in blocks)
+
+
 class _BlockReader:
-    def __init__(self) -> None:
+    def __init__(self, root: HtmlElement) -> None:
         self.blocks: list[Block] = []
+        self._open_elements = [root]
         self._fragments: list[str] = []
-        self._heading_level: int | None = None
+        self._link_length = 0
+        self._link_depth = 0
         self._preformatted_depth = 0
+        self._is_cell_start = False
 
     def start_element(self, element: HtmlElement) -> None:
         if element.tag in _BLOCK_TAGS:
             self.end_block()
-        if element.tag in HEADING_LEVELS:
-            self._heading_level = HEADING_LEVELS[element.tag]
-        elif element.tag == "pre":
-            self._preformatted_depth += 1
-        elif element.tag == "br":
+            self._open_elements.append(element)
+        if element.tag == "br":
             self._fragments.append("\n")
         elif element.tag in _CELL_TAGS:
-            self._fragments.append(" ")
+            self._is_cell_start = True
+        self._update_depths(element, 1)
 
     def end_element(self, element: HtmlElement) -> None:
         if element.tag in _BLOCK_TAGS:
             self.end_block()
-        if element.tag in HEADING_LEVELS:
-            self._heading_level = None
-        elif element.tag == "pre":
-            self._preformatted_depth -= 1
+            self._open_elements.pop()
+        self._update_depths(element, -1)
 
     def add_text(self, text: str | None) -> None:
-        if text:
-            self._fragments.append(text if self._preformatted_depth else text.replace("\n", " "))
+        if not text or (text.isspace() and not self._fragments):
+            return
+        if self._is_cell_start and not text.isspace():
+            self._is_cell_start = False
+            if self._fragments:
+                self._fragments.append(_CELL_SEPARATOR)
+        self._fragments.append(text if self._preformatted_depth else text.replace("\n", " "))
+        if self._link_depth:
+            self._link_length += len(normalize_text(text))
 
     def end_block(self) -> None:
+        if not self._fragments:
+            return
+        element = self._open_elements[-1]
         text = "".join(self._fragments)
+        # Two `<br>` in a row, or a blank line in `<pre>`, separate paragraphs.
+        parts = [text] if element.tag in HEADING_LEVELS else _BLANK_LINE.split(text)
+        paragraphs = list(filter(None, map(normalize_text, parts)))
+        total_length = sum(map(len, paragraphs))
+        for paragraph in paragraphs:
+            link_length = self._link_length * len(paragraph) // total_length
+            self.blocks.append(Block(paragraph, element, link_length))
         self._fragments.clear()
-        if not text.strip():
-            return
-        if self._heading_level:
-            self.blocks.append(Block(" ".join(text.split()), self._heading_level))
-            return
-        for paragraph in _BLANK_LINE.split(text):
-            lines = [" ".join(line.split()) for line in paragraph.split("\n")]
-            if any(lines):
-                self.blocks.append(Block("\n".join(filter(None, lines))))
+        self._link_length = 0
+
+    def _update_depths(self, element: HtmlElement, step: int) -> None:
+        if element.tag == "pre":
+            self._preformatted_depth += step
+        elif element.tag == "a" and "href" in element.attrib:
+            self._link_depth += step

@@ -29,6 +29,10 @@ def select_first(root: HtmlElement, selector: str) -> HtmlElement | None:
     return next(iter(select_all(root, selector)), None)
 
 
+def has_match(root: HtmlElement, selector: str) -> bool:
+    return bool(select_all(root, selector))
+
+
 def get_text(element: HtmlElement) -> str:
     return " ".join(element.text_content().split())
 
