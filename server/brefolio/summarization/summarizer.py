@@ -20,6 +20,8 @@ class SummaryRequest:
     title: str
     author: str | None = None
     chapter_title: str | None = None
+    heading_offsets: tuple[int, ...] = ()
+    """Offsets in `text` of the paragraphs that are headings."""
     length: SummaryLength
     format: SummaryFormat
     model: SummaryModel
@@ -31,6 +33,13 @@ class SummaryRequest:
         default_factory=lambda: asyncio.Semaphore(DEFAULT_CALL_CONCURRENCY)
     )
     """Held during each provider call. All chapters of a job share one."""
+
+    @property
+    def needs_translation(self) -> bool:
+        return self.output_language != self.source_language
+
+    def create_delta(self, text: str) -> StreamEvent:
+        return StreamEvent(type="delta", summary_id=self.summary_id, text=text)
 
 
 class Summarizer(Protocol):

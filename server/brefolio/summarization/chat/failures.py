@@ -1,0 +1,82 @@
+"""Classification of provider failures. No text that the provider sent leaves this module."""
+
+import re
+from enum import StrEnum
+from http import HTTPStatus
+
+import openai
+
+from brefolio.core.job_errors import JobError, JobErrorCode
+
+
+class FailureKind(StrEnum):
+    RATE_LIMITED = "rate_limited"
+    TRANSIENT = "transient"
+    CREDIT_EXHAUSTED = "credit_exhausted"
+    CONTEXT_OVERFLOW = "context_overflow"
+    REFUSED = "refused"
+    TRUNCATED = "truncated"
+    INVALID_REQUEST = "invalid_request"
+    INVALID_REPLY = "invalid_reply"
+
+
+class ProviderError(JobError):
+    def __init__(
+        self, kind: FailureKind, status: int | None = None, retry_after_seconds: float = 0
+    ) -> None:
+        is_refusal = kind is FailureKind.REFUSED
+        super().__init__(
+            JobErrorCode.PROVIDER_REFUSED if is_refusal else JobErrorCode.PROVIDER_UNAVAILABLE,
+            f"Provider call failed: kind={kind}, status={status}",
+        )
+        self.kind = kind
+        self.status = status
+        self.retry_after_seconds = retry_after_seconds
+
+
+# Providers disagree on the status and on the shape of the body, so the whole body is searched.
+_KINDS_BY_BODY_PATTERN = {
+    r"insufficient_quota|credit.balance|(usage|spend)_limit": FailureKind.CREDIT_EXHAUSTED,
+    r"context.(length|size|window)|prompt is too long|input token count": (
+        FailureKind.CONTEXT_OVERFLOW
+    ),
+    r"content.(filter|policy)|moderation|flagged": FailureKind.REFUSED,
+    r"rate.limit": FailureKind.RATE_LIMITED,
+}
+_KINDS_BY_STATUS: dict[int, FailureKind] = {
+    HTTPStatus.PAYMENT_REQUIRED: FailureKind.CREDIT_EXHAUSTED,
+    HTTPStatus.REQUEST_TIMEOUT: FailureKind.TRANSIENT,
+    HTTPStatus.CONFLICT: FailureKind.TRANSIENT,
+    HTTPStatus.REQUEST_ENTITY_TOO_LARGE: FailureKind.CONTEXT_OVERFLOW,
+    HTTPStatus.TOO_MANY_REQUESTS: FailureKind.RATE_LIMITED,
+}
+
+
+def classify_api_error(error: openai.APIError) -> ProviderError:
+    body = str(error.body).lower()
+    body_kind = next(
+        (kind for pattern, kind in _KINDS_BY_BODY_PATTERN.items() if re.search(pattern, body)), None
+    )
+    if not isinstance(error, openai.APIStatusError):
+        return ProviderError(body_kind or FailureKind.TRANSIENT)
+    status = error.status_code
+    is_server_error = status >= HTTPStatus.INTERNAL_SERVER_ERROR
+    default_kind = FailureKind.TRANSIENT if is_server_error else FailureKind.INVALID_REQUEST
+    retry_after = error.response.headers.get("retry-after", "")
+    return ProviderError(
+        body_kind or _KINDS_BY_STATUS.get(status, default_kind),
+        status,
+        retry_after_seconds=float(retry_after) if retry_after.isdecimal() else 0,
+    )
+
+
+def check_finish_reason(finish_reason: str | None) -> None:
+    """Raise unless the reply is complete. Some providers append a detail to the reason."""
+    reason = (finish_reason or "").lower()
+    if reason.startswith("stop"):
+        return
+    if reason.startswith(("content_filter", "refusal", "recitation", "safety")):
+        raise ProviderError(FailureKind.REFUSED)
+    if reason.startswith(("length", "model_length")):
+        raise ProviderError(FailureKind.TRUNCATED)
+    raise ProviderError(FailureKind.TRANSIENT)

@@ -1,0 +1,1 @@
+"""Verification of a summary's quotes against its source, while the summary streams."""
