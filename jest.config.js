@@ -16,7 +16,7 @@ function createProject(platform, testMatch) {
     testMatch,
     setupFiles: [
       'react-native-gesture-handler/jestSetup',
-      '<rootDir>/test/mockFlashListLayout.ts',
+      '@shopify/flash-list/jestSetup',
     ],
     setupFilesAfterEnv: ['<rootDir>/test/setup.ts'],
     moduleNameMapper: {

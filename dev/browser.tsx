@@ -1,0 +1,21 @@
+import { createRoot } from 'react-dom/client';
+import { Appearance } from 'react-native';
+import { createBrowserServices } from './browserServices';
+import { DevApp } from './DevApp';
+import { loadFonts } from './loadFonts';
+
+// react-native-web lacks this method, which themes the system's own controls.
+Appearance.setColorScheme = scheme => {
+  document.documentElement.style.colorScheme =
+    scheme === 'unspecified' ? 'light dark' : scheme;
+};
+
+const rootElement = document.getElementById('root');
+if (rootElement === null) {
+  throw new Error('index.html has no element with id "root"');
+}
+
+await loadFonts();
+createRoot(rootElement).render(
+  <DevApp services={createBrowserServices(import.meta.env.API_URL)} />,
+);

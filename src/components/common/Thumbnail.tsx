@@ -1,0 +1,43 @@
+import { getCoverColor } from '../../utils/coverColor';
+import { BookCover } from './BookCover';
+import type { IconName } from './Icon';
+
+const SOURCE_ICONS = {
+  text: 'reader',
+  file: 'document',
+  cover: 'camera',
+  book: 'book',
+  encyclopedia: 'globe',
+  article: 'newspaper',
+  shared_document: 'people',
+} satisfies Record<string, IconName>;
+
+export type SourceKind = keyof typeof SOURCE_ICONS;
+
+interface ThumbnailProps {
+  /** Selects the color. */
+  id: string;
+  title: string;
+  sourceKind: SourceKind;
+  width?: number;
+}
+
+function getInitial(title: string): string {
+  return title.match(/[\p{L}\p{N}]/u)?.[0].toUpperCase() ?? '';
+}
+
+export function Thumbnail({
+  id,
+  title,
+  sourceKind,
+  width = 48,
+}: ThumbnailProps) {
+  return (
+    <BookCover
+      initial={getInitial(title)}
+      icon={SOURCE_ICONS[sourceKind]}
+      color={getCoverColor(id)}
+      width={width}
+    />
+  );
+}

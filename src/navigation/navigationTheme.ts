@@ -1,0 +1,23 @@
+import {
+  DefaultTheme,
+  type Theme as NavigationTheme,
+} from '@react-navigation/native';
+import type { Theme } from '../constants/theme';
+
+export function createNavigationTheme({
+  isDark,
+  colors,
+}: Theme): NavigationTheme {
+  return {
+    ...DefaultTheme,
+    dark: isDark,
+    colors: {
+      primary: colors.primary,
+      background: colors.background,
+      card: colors.surface,
+      text: colors.text,
+      border: colors.border,
+      notification: colors.danger,
+    },
+  };
+}

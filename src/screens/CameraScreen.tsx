@@ -1,0 +1,5 @@
+import { Screen } from '../components/common';
+
+export function CameraScreen() {
+  return <Screen title="Camera" />;
+}

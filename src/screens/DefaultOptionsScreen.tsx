@@ -1,0 +1,5 @@
+import { Screen } from '../components/common';
+
+export function DefaultOptionsScreen() {
+  return <Screen title="DefaultOptions" />;
+}

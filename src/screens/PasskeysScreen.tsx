@@ -1,0 +1,5 @@
+import { Screen } from '../components/common';
+
+export function PasskeysScreen() {
+  return <Screen title="Passkeys" />;
+}
