@@ -8,9 +8,9 @@ from lxml.html import HtmlElement
 
 from brefolio.sources.document_builder import normalize_text
 
-HEADING_LEVELS = {f"h{level}": level for level in range(1, 7)}
+_HEADING_LEVELS = {f"h{level}": level for level in range(1, 7)}
 _BLOCK_TAGS = {
-    *HEADING_LEVELS,
+    *_HEADING_LEVELS,
     *("address", "article", "aside", "blockquote", "body", "caption", "center", "dd", "details"),
     *("div", "dl", "dt", "fieldset", "figcaption", "figure", "footer", "form", "header", "hr"),
     *("li", "main", "nav", "ol", "p", "pre", "section", "summary", "table", "tr", "ul"),
@@ -21,10 +21,11 @@ _NON_TEXT_TAGS = {
 }
 _CELL_TAGS = {"td", "th"}
 _CELL_SEPARATOR = " | "
+_MIN_PROSE_LENGTH = 80
 _BLANK_LINE = re.compile(r"\n[^\S\n]*\n")
 
 
-@dataclass(frozen=True)
+@dataclass(frozen=True, eq=False)
 class Block:
     text: str
     element: HtmlElement
@@ -34,7 +35,13 @@ class Block:
 
     @property
     def heading_level(self) -> int | None:
-        return HEADING_LEVELS.get(str(self.element.tag))
+        return _HEADING_LEVELS.get(str(self.element.tag))
+
+    @property
+    def is_prose(self) -> bool:
+        """True for running text, as opposed to a heading, a label or a list of links."""
+        is_mostly_unlinked = self.link_length < len(self.text) / 2
+        return len(self.text) >= _MIN_PROSE_LENGTH and is_mostly_unlinked and not self.heading_level
 
 
 def read_blocks(root: HtmlElement) -> list[Block]:
@@ -102,7 +109,7 @@ class _BlockReader:
         element = self._open_elements[-1]
         text = "".join(self._fragments)
         # Two `<br>` in a row, or a blank line in `<pre>`, separate paragraphs.
-        parts = [text] if element.tag in HEADING_LEVELS else _BLANK_LINE.split(text)
+        parts = [text] if element.tag in _HEADING_LEVELS else _BLANK_LINE.split(text)
         paragraphs = list(filter(None, map(normalize_text, parts)))
         total_length = sum(map(len, paragraphs))
         for paragraph in paragraphs:

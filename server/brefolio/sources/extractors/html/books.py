@@ -7,7 +7,7 @@ from lxml.html import HtmlElement
 from brefolio.sources.document import SourceKind
 from brefolio.sources.extractors.html.blocks import read_blocks
 from brefolio.sources.extractors.html.content import PageContent
-from brefolio.sources.extractors.html.tree import find_text, has_match, remove_elements
+from brefolio.sources.extractors.html.tree import clear_elements, find_text, has_match
 
 _GUTENBERG_START_MARKER = re.compile(r"\*\*\* ?START OF TH(?:E|IS) PROJECT GUTENBERG", re.I)
 _MAX_GUTENBERG_HEADER_LENGTH = 20_000
@@ -30,7 +30,7 @@ def read_book(root: HtmlElement) -> PageContent | None:
         or find_text(root, "title")
     )
     author = find_text(root, 'meta[name="author"]')
-    remove_elements(root, _BOILERPLATE)
+    clear_elements(root, _BOILERPLATE)
     return PageContent(read_blocks(root), SourceKind.BOOK, title, author)
 
 

@@ -8,11 +8,15 @@ from brefolio.core.job_errors import JobError, JobErrorCode, JobErrorReason
 from brefolio.sources.document import SourceKind
 from brefolio.sources.extractors.html.blocks import read_blocks
 from brefolio.sources.extractors.html.content import PageContent
-from brefolio.sources.extractors.html.sections import remove_empty_sections, remove_end_matter
+from brefolio.sources.extractors.html.sections import (
+    END_MATTER_TITLES,
+    remove_empty_sections,
+    remove_sections,
+)
 from brefolio.sources.extractors.html.tree import (
+    clear_elements,
     find_text,
     has_match,
-    remove_elements,
     select_first,
 )
 
@@ -28,7 +32,8 @@ _WIKISOURCE_MARKUP = "#ws-data, .prp-pages-output"
 _INTERFACE = """
     header, .mw-editsection, .pcs-edit-section-link-container, .printfooter, .catlinks, #toc, .toc,
     .noprint, .metadata, .ambox, .navbox, .mw-empty-elt, [role=navigation], .reference, .mw-ref,
-    .references, .reflist, .mw-references-wrap, figure, .thumb, .gallery
+    .references, .reflist, .mw-references-wrap, figure, .thumb, .gallery, .sortkey,
+    span[style*="display:none"]:not(.mwe-math-mathml-a11y)
 """
 _ENCYCLOPEDIA_BOILERPLATE = """
     [class*=infobox], .sinottico, .taxobox, .sidebar, .hatnote, .dablink, .rellink, [role=note],
@@ -72,8 +77,8 @@ def _read_encyclopedia_page(
     root: HtmlElement, content: HtmlElement, site_name: str | None
 ) -> PageContent:
     title = _find_page_title(root)
-    remove_elements(content, f"{_INTERFACE}, {_ENCYCLOPEDIA_BOILERPLATE}")
-    blocks = remove_empty_sections(remove_end_matter(read_blocks(content)))
+    clear_elements(content, f"{_INTERFACE}, {_ENCYCLOPEDIA_BOILERPLATE}")
+    blocks = remove_empty_sections(remove_sections(read_blocks(content), END_MATTER_TITLES))
     return PageContent(blocks, SourceKind.ENCYCLOPEDIA, title, site_name=site_name)
 
 
@@ -81,7 +86,7 @@ def _read_wikisource_page(root: HtmlElement, content: HtmlElement) -> PageConten
     # The metadata is inside the header, which is removed next.
     title = find_text(content, "#ws-title, .ws-title") or _find_page_title(root)
     author = find_text(content, "#ws-author, .ws-author")
-    remove_elements(content, f"{_INTERFACE}, {_WIKISOURCE_BOILERPLATE}")
+    clear_elements(content, f"{_INTERFACE}, {_WIKISOURCE_BOILERPLATE}")
     return PageContent(read_blocks(content), SourceKind.BOOK, title, author, "Wikisource")
 
 

@@ -2,27 +2,31 @@
 
 from brefolio.sources.extractors.html.blocks import Block
 
-_END_MATTER_TITLES = {
-    *("references", "notes", "footnotes", "citations", "notes and references", "sources"),
-    *("bibliography", "further reading", "external links", "see also", "works cited"),
-    *("références", "notes et références", "bibliographie", "voir aussi", "annexes"),
-    *("liens externes", "lien externe", "articles connexes"),
-    *("referencias", "notas", "notas y referencias", "bibliografía", "véase también"),
-    *("enlaces externos",),
-    *("einzelnachweise", "anmerkungen", "literatur", "belege", "weblinks", "siehe auch"),
-    *("note", "bibliografia", "voci correlate", "altri progetti", "collegamenti esterni"),
-    *("referências", "notas e referências", "ver também", "ligações externas"),
+REFERENCE_TITLES = {
+    *("references", "bibliography", "works cited", "footnotes", "références", "bibliographie"),
+    *("referencias", "bibliografía", "einzelnachweise", "literaturverzeichnis", "bibliografia"),
+    "referências",
+}
+# Outside an encyclopedia, a section titled "Notes" or "Sources" can be part of the text.
+END_MATTER_TITLES = {
+    *REFERENCE_TITLES,
+    *("notes", "citations", "notes and references", "sources", "further reading"),
+    *("external links", "see also"),
+    *("notes et références", "voir aussi", "annexes", "liens externes", "articles connexes"),
+    *("notas", "notas y referencias", "véase también", "enlaces externos"),
+    *("anmerkungen", "literatur", "belege", "weblinks", "siehe auch"),
+    *("note", "voci correlate", "altri progetti", "collegamenti esterni"),
+    *("notas e referências", "ver também", "ligações externas"),
 }
 
 
-def remove_end_matter(blocks: list[Block]) -> list[Block]:
-    """Remove the sections that list references and links, with their subsections."""
+def remove_sections(blocks: list[Block], titles: set[str]) -> list[Block]:
+    """Remove each section whose casefolded heading is in `titles`, with its subsections."""
     kept_blocks: list[Block] = []
     removed_level: int | None = None
     for block in blocks:
         if block.heading_level and (removed_level is None or block.heading_level <= removed_level):
-            is_end_matter = block.text.casefold() in _END_MATTER_TITLES
-            removed_level = block.heading_level if is_end_matter else None
+            removed_level = block.heading_level if block.text.casefold() in titles else None
         if removed_level is None:
             kept_blocks.append(block)
     return kept_blocks
