@@ -6,7 +6,7 @@ from dataclasses import dataclass
 from lxml.etree import iterwalk
 from lxml.html import HtmlElement
 
-from brefolio.sources.document_builder import normalize_text
+from brefolio.sources.document_builder import CELL_SEPARATOR, normalize_text
 
 _HEADING_LEVELS = {f"h{level}": level for level in range(1, 7)}
 _BLOCK_TAGS = {
@@ -20,7 +20,6 @@ _NON_TEXT_TAGS = {
     *("rt", "script", "select", "style", "svg", "template", "textarea", "title", "video"),
 }
 _CELL_TAGS = {"td", "th"}
-_CELL_SEPARATOR = " | "
 _MIN_PROSE_LENGTH = 80
 _BLANK_LINE = re.compile(r"\n[^\S\n]*\n")
 
@@ -98,7 +97,7 @@ class _BlockReader:
         if self._is_cell_start and not text.isspace():
             self._is_cell_start = False
             if self._fragments:
-                self._fragments.append(_CELL_SEPARATOR)
+                self._fragments.append(CELL_SEPARATOR)
         self._fragments.append(text if self._preformatted_depth else text.replace("\n", " "))
         if self._link_depth:
             self._link_length += len(normalize_text(text))

@@ -31,8 +31,8 @@ _DISAMBIGUATION = """
 _WIKISOURCE_MARKUP = "#ws-data, .prp-pages-output"
 _INTERFACE = """
     header, .mw-editsection, .pcs-edit-section-link-container, .printfooter, .catlinks, #toc, .toc,
-    .noprint, .metadata, .ambox, .navbox, .mw-empty-elt, [role=navigation], .reference, .mw-ref,
-    .references, .reflist, .mw-references-wrap, figure, .thumb, .gallery, .sortkey,
+    .noprint, .metadata, .ambox, .mw-empty-elt, [class*=navbox], [role=navigation], .reference,
+    .mw-ref, .references, .reflist, .mw-references-wrap, figure, .thumb, .gallery, .sortkey,
     span[style*="display:none"]:not(.mwe-math-mathml-a11y)
 """
 _ENCYCLOPEDIA_BOILERPLATE = """
@@ -70,7 +70,7 @@ def _raise_for_non_article(root: HtmlElement, *, is_wikisource: bool) -> None:
         (_DISAMBIGUATION, list_reason),
     ):
         if has_match(root, selector):
-            raise JobError(JobErrorCode.URL_UNREADABLE, "MediaWiki page is no article", reason)
+            raise JobError(JobErrorCode.URL_UNREADABLE, "MediaWiki page is not an article", reason)
 
 
 def _read_encyclopedia_page(
@@ -91,4 +91,4 @@ def _read_wikisource_page(root: HtmlElement, content: HtmlElement) -> PageConten
 
 
 def _find_page_title(root: HtmlElement) -> str | None:
-    return find_text(root, "#firstHeading") or find_text(root, "title")
+    return find_text(root, "#firstHeading, title")

@@ -35,5 +35,5 @@ def _read_github_markdown(root: HtmlElement) -> PageContent | None:
     # Many blog themes reuse GitHub's class name.
     if content is None or not has_match(root, 'meta[property="og:site_name"][content^=GitHub]'):
         return None
-    title = find_text(content, "h1") or find_text(root, "title")
+    title = find_text(content, "h1, h2") or find_text(root, "title")
     return PageContent(read_blocks(content), SourceKind.SHARED_DOCUMENT, title, site_name="GitHub")

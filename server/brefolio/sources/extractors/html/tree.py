@@ -1,15 +1,20 @@
 """Parsing and querying of HTML trees."""
 
-from collections.abc import Iterator
 from functools import cache
 
 import cssselect
 from lxml.etree import XPath
 from lxml.html import HtmlElement, HTMLParser, document_fromstring
+from w3lib.encoding import html_to_unicode
+
+
+def parse_html(data: bytes, *, content_type: str | None, url: str | None) -> HtmlElement:
+    """Return the root element. Raises `lxml.etree.ParserError` if `data` has no content."""
+    _, markup = html_to_unicode(content_type, data, url=url)
+    return parse_markup(markup)
 
 
 def parse_markup(markup: str) -> HtmlElement:
-    """Return the root element. Raises `lxml.etree.ParserError` if `markup` has no content."""
     # Without `huge_tree`, libxml2 discards everything after 256 unclosed tags.
     parser = HTMLParser(encoding="utf-8", huge_tree=True, remove_comments=True, remove_pis=True)
     # lxml rejects a `str` that has an XML encoding declaration.
@@ -23,26 +28,28 @@ def _compile_selectors(selectors: str) -> list[XPath]:
     return [XPath(translator.selector_to_xpath(item)) for item in cssselect.parse(selectors)]
 
 
-def select_all(root: HtmlElement, selectors: str) -> Iterator[HtmlElement]:
-    """Yield the matches of each comma-separated CSS selector, in the order of the selectors."""
-    for xpath in _compile_selectors(selectors):
-        yield from xpath(root)
+def select_all(root: HtmlElement, selectors: str) -> list[HtmlElement]:
+    """Return the matches of each comma-separated CSS selector, in the order of the selectors."""
+    matches = (element for xpath in _compile_selectors(selectors) for element in xpath(root))
+    return list(dict.fromkeys(matches))
 
 
 def select_first(root: HtmlElement, selectors: str) -> HtmlElement | None:
-    return next(select_all(root, selectors), None)
+    return next(iter(select_all(root, selectors)), None)
 
 
 def has_match(root: HtmlElement, selectors: str) -> bool:
-    return select_first(root, selectors) is not None
+    return any(xpath(root) for xpath in _compile_selectors(selectors))
+
+
+def get_text(element: HtmlElement) -> str:
+    return " ".join(element.text_content().split())
 
 
 def find_text(root: HtmlElement, selectors: str) -> str | None:
-    """Return the first non-blank text among the matches. A `<meta>` gives its `content`."""
-    for element in select_all(root, selectors):
-        if text := " ".join(element.get("content", element.text_content()).split()):
-            return text
-    return None
+    """Return the first non-empty text among the matches. A `<meta>` gives its `content`."""
+    texts = (match.get("content") or get_text(match) for match in select_all(root, selectors))
+    return next(filter(None, texts), None)
 
 
 def clear_elements(root: HtmlElement, selectors: str) -> None:
