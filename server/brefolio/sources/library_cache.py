@@ -10,6 +10,10 @@ from typing import TypeVar
 from pydantic import TypeAdapter
 from redis.asyncio import Redis
 
+from brefolio.sources.document import Document
+
+DOCUMENT_ADAPTER = TypeAdapter(Document)
+
 _TTL = timedelta(days=1)
 # Increment when a cached type changes shape, so that old entries are not read.
 _FORMAT_VERSION = 1

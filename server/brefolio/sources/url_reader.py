@@ -1,6 +1,7 @@
 """Reads the work behind a link."""
 
 from dataclasses import replace
+from functools import partial
 
 from httpx2 import URL
 from redis.asyncio import Redis
@@ -65,7 +66,7 @@ async def _read_url(url: URL, context: ReadContext) -> Document:
         if resolver and (document := await resolver.read(url, context)):
             return document
         # A shortener's target goes through its site's resolver before it is requested.
-        response = await context.fetcher.fetch_url(url, stop_at=_has_resolver)
+        response = await context.fetcher.fetch_url(url, stop_at=partial(_needs_resolver, url))
         if response.redirect_url is None:
             document = await context.read_response(response)
             site_name = document.site_name or response.url.host.removeprefix("www.")
@@ -75,8 +76,8 @@ async def _read_url(url: URL, context: ReadContext) -> Document:
     raise create_unreadable_error(JobErrorReason.UNREACHABLE, message)
 
 
-def _has_resolver(url: URL) -> bool:
-    return find_resolver(url) is not None
+def _needs_resolver(requested_url: URL, redirect_url: URL) -> bool:
+    return redirect_url != requested_url and find_resolver(redirect_url) is not None
 
 
 async def _ignore_stage(_: Stage) -> None:
