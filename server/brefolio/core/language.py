@@ -2,7 +2,7 @@
 
 from functools import cache
 
-from py3langid.langid import MODEL_FILE, LanguageIdentifier
+from py3langid.langid import MODEL_FILE, RAW_FLOOR, LanguageIdentifier
 
 DEFAULT_LANGUAGE = "en"
 
@@ -22,11 +22,11 @@ def load_language_model() -> LanguageIdentifier:
 
 
 def detect_language(text: str) -> str:
-    """Return the ISO 639-1 code of `text`, or `DEFAULT_LANGUAGE` if it has no letters."""
+    """Return the ISO 639-1 code of `text`, or `DEFAULT_LANGUAGE` if it shows no language."""
     sample = _sample_text(text)
-    if not any(character.isalpha() for character in sample):
-        return DEFAULT_LANGUAGE
     scores: dict[str, float] = dict(load_language_model().rank(sample))
+    if not any(map(str.isalpha, sample)) or max(scores.values()) == RAW_FLOOR:
+        return DEFAULT_LANGUAGE
     return max(scores, key=lambda language: scores[language] + _LANGUAGE_PRIORS.get(language, 0))
 
 

@@ -10,13 +10,19 @@ from brefolio.core.schemas import remove_unstorable_characters
 from brefolio.sources.document import Document, Heading, SourceKind
 
 PARAGRAPH_SEPARATOR = "\n\n"
+CELL_SEPARATOR = " | "
 
 # Control characters other than whitespace, soft hyphen, zero-width space, word joiner and BOM.
 _INVISIBLE_CHARACTERS = re.compile("[\x01-\x08\x0e-\x1b\x7f-\x84\x86-\x9f\xad\u200b\u2060\ufeff]")
+_LIGATURES_AND_LONG_S = re.compile("[\ufb00-\ufb06ſ]")
 
 
 def normalize_text(text: str) -> str:
-    """Return `text` as one line in NFC, without invisible or unstorable characters."""
+    """Return `text` as one line in NFC, without ligatures, invisible or unstorable characters."""
+    if not text.isascii():
+        text = _LIGATURES_AND_LONG_S.sub(
+            lambda match: unicodedata.normalize("NFKC", match[0]), text
+        )
     if not text.isprintable():
         text = _INVISIBLE_CHARACTERS.sub("", remove_unstorable_characters(text))
     return unicodedata.normalize("NFC", " ".join(text.split()))

@@ -51,6 +51,11 @@ def get_mime_type(kind: FileKind) -> str:
     return _MIME_TYPES[kind]
 
 
+def has_document_signature(data: bytes) -> bool:
+    """Return True for a PDF or Office file, whatever type a server declares for it."""
+    return data.startswith((b"%PDF-", _ZIP_SIGNATURE, _OLE_SIGNATURE))
+
+
 def detect_file_kind(data: bytes, file_name: str | None) -> FileKind:
     """Return the kind of `data`, or raise `JobError` if it is empty, encrypted or unsupported."""
     suffix = PurePosixPath(file_name or "").suffix.lower()

@@ -1,0 +1,60 @@
+"""The rows around numbered chapters: prefaces, epilogues and headings of the same rank."""
+
+from bisect import bisect_left
+
+from brefolio.sources.chapters.boundaries import Boundary
+from brefolio.sources.chapters.markers import Marker, measure_prose
+from brefolio.sources.chapters.sequences import ChapterSequence
+from brefolio.sources.document import Document, SourceKind
+
+_MIN_BOOK_LENGTH = 200_000
+_MIN_SECTION_PROSE_LENGTH = 200
+
+
+def is_book(document: Document) -> bool:
+    return document.kind is SourceKind.BOOK or len(document.text) >= _MIN_BOOK_LENGTH
+
+
+def find_unnumbered_sections(
+    document: Document, markers: list[Marker], sequence: ChapterSequence, chapters: list[Boundary]
+) -> list[Boundary]:
+    text = document.text
+    first_start, last_start = chapters[0].start, sequence.markers[-1].start
+    numbered_starts = {row.start for row in chapters} | {m.start for m in sequence.markers}
+    chapter_level = sequence.level
+
+    def is_section(marker: Marker) -> bool:
+        is_front_matter, is_back_matter = marker.start < first_start, marker.start > last_start
+        if chapter_level is None:
+            return marker.is_named_section and (is_front_matter or is_back_matter)
+        if marker.level is None or marker.is_contents_heading:
+            return False
+        # A book also uses the level of its chapters for its title page and for inner headings.
+        if is_front_matter:
+            is_peer = marker.level <= chapter_level and not is_book(document)
+            return is_peer or marker.is_named_section
+        if is_book(document) and not is_back_matter:
+            return marker.level < chapter_level
+        return marker.level <= chapter_level
+
+    sections = [m for m in markers if m.start not in numbered_starts and is_section(m)]
+    starts = sorted({*numbered_starts, *(section.start for section in sections), len(text)})
+    boundaries: list[Boundary] = []
+    title_block: Boundary | None = None
+    for section in sections:
+        index = bisect_left(starts, section.start)
+        previous_start = starts[index - 1]
+        is_chapter_title = previous_start in numbered_starts and not measure_prose(
+            text, previous_start, section.start
+        )
+        boundary = title_block or Boundary(section.start, section.text)
+        title_block = None
+        if is_chapter_title:
+            continue
+        prose_length = measure_prose(text, section.end, starts[index + 1])
+        if prose_length >= _MIN_SECTION_PROSE_LENGTH:
+            boundaries.append(boundary)
+        elif section.start > last_start and not prose_length:
+            # Consecutive headings form the title of one appended text.
+            title_block = boundary
+    return boundaries

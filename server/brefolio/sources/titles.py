@@ -1,0 +1,84 @@
+"""Document titles for sources whose metadata has none."""
+
+import re
+from pathlib import PurePosixPath
+
+from brefolio.sources.document import Document
+from brefolio.sources.heading_labels import parse_label
+
+UNTITLED = "…"
+
+_MAX_TITLE_LINE_LENGTH = 100
+_MAX_OPENING_LENGTH = 60
+_MIN_CLAUSE_LENGTH = 24
+_MAX_INSPECTED_LENGTH = 2_000
+_MAX_TITLE_OFFSET = 500
+_MAX_SALUTATION_LENGTH = 30
+_SENTENCE_END = re.compile(r"(?<=\w{4}|\d{4})[.!?](?=\s|$)|[。！？]")
+_CLAUSE_END = re.compile(r"[,;:] | [—–(]")
+_TRAILING_SHORT_WORDS = re.compile(r"(?: (?:[a-zà-ÿ]{1,3}|with|from|that|dans|pour|para)){1,4}$")
+_PLACEHOLDER_TITLE = re.compile(
+    r"microsoft (?:word|powerpoint)|untitled|sans titre|unbenannt|sin t[ií]tulo|senza titolo"
+    r"|sem t[ií]tulo|(?:word )?do[ck]umento? ?\d*$|title$|slide \d|.*\.[a-z]{3,4}$|\S*_\S*$",
+    re.IGNORECASE,
+)
+
+
+def is_meaningful_title(title: str) -> bool:
+    """Return False for the placeholders and file names that editors write into metadata."""
+    return any(map(str.isalpha, title)) and not _PLACEHOLDER_TITLE.match(title.strip())
+
+
+def shorten_text(text: str, max_length: int) -> str:
+    """Cut `text` at a word boundary and add an ellipsis if it exceeds `max_length`."""
+    if len(text) <= max_length:
+        return text
+    opening = text[:max_length].rpartition(" ")[0] or text[: max_length - 1]
+    return _TRAILING_SHORT_WORDS.sub("", opening).rstrip(" ,;:.—–-") + "…"
+
+
+def derive_title(document: Document, file_name: str | None = None) -> str:
+    """Use a title-like first line, else `file_name`, else the shortened opening."""
+    paragraphs = [
+        paragraph
+        for paragraph in document.text[:_MAX_INSPECTED_LENGTH].split("\n\n")
+        if any(map(str.isalnum, paragraph))
+    ]
+    if not paragraphs:
+        return document.text[:_MAX_OPENING_LENGTH].partition("\n")[0] or UNTITLED
+    top_headings = [heading for heading in document.headings if heading.level == 1]
+    if len(top_headings) == 1 and top_headings[0].offset < _MAX_TITLE_OFFSET:
+        paragraphs.insert(0, top_headings[0].title)
+    first_line = paragraphs[0]
+    is_heading = any(heading.title == first_line for heading in document.headings)
+    if not _is_preamble(first_line) and (is_heading or _is_title_line(first_line)):
+        return shorten_text(first_line, _MAX_TITLE_LINE_LENGTH)
+    file_title = " ".join(PurePosixPath(file_name or "").stem.replace("_", " ").split())
+    if is_meaningful_title(file_title):
+        return file_title
+    return _shorten_opening(next((p for p in paragraphs if not _is_preamble(p)), first_line))
+
+
+def _is_title_line(line: str) -> bool:
+    is_sentence = line.endswith((".", ",", ";", ":", "。")) and not line.isupper()
+    return len(line) <= _MAX_TITLE_LINE_LENGTH and not is_sentence
+
+
+def _is_preamble(line: str) -> bool:
+    """Return True for a salutation, a link or a chapter heading, which name no subject."""
+    label = parse_label(line) if len(line) <= _MAX_TITLE_LINE_LENGTH else None
+    if label and (not label.title or label.has_known_unit):
+        return True
+    is_salutation = line.endswith(",") and len(line) <= _MAX_SALUTATION_LENGTH
+    return is_salutation or (line.startswith(("http://", "https://")) and " " not in line)
+
+
+def _shorten_opening(paragraph: str) -> str:
+    sentence = paragraph
+    if sentence_end := _SENTENCE_END.search(paragraph):
+        sentence = paragraph[: sentence_end.end()].rstrip(".。")
+    if len(sentence) <= _MAX_OPENING_LENGTH:
+        return sentence
+    if clause_end := _CLAUSE_END.search(sentence, _MIN_CLAUSE_LENGTH, _MAX_OPENING_LENGTH):
+        return sentence[: clause_end.start()].rstrip() + "…"
+    return shorten_text(sentence, _MAX_OPENING_LENGTH)
