@@ -71,7 +71,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     alignContent: 'center',
     justifyContent: 'space-between',
-    columnGap: spacing.sm,
+    gap: spacing.sm,
     minHeight: sizes.touchTarget + spacing.md + spacing.xs,
     paddingHorizontal: 20,
     paddingTop: spacing.md,

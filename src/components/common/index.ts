@@ -13,6 +13,7 @@ export { IconTile } from './IconTile';
 export { ListGroup } from './ListGroup';
 export { ListRow } from './ListRow';
 export { Logo } from './Logo';
+export { OfflineBanner } from './OfflineBanner';
 export { OptionRow, type Option } from './OptionRow';
 export { OptionSheet } from './OptionSheet';
 export { ProgressBar } from './ProgressBar';
