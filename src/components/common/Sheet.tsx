@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import ActionSheet, { ScrollView } from 'react-native-actions-sheet';
 import { useReducedMotion } from 'react-native-reanimated';
 import { fixedColors, radius, sizes, spacing } from '../../constants/theme';
@@ -9,6 +9,9 @@ import type { SheetStateProps } from '../../hooks/useSheet';
 import { createThemedStyles } from '../../hooks/useTheme';
 import { Text } from './Text';
 import { ToastHost } from './ToastHost';
+
+/** Leaves part of the backdrop to tap above a long sheet. */
+const MAX_CONTENT_HEIGHT_RATIO = 0.8;
 
 interface SheetProps extends SheetStateProps {
   title: string;
@@ -33,6 +36,7 @@ export function Sheet({
 }: SheetProps) {
   const styles = useStyles();
   const { t } = useTranslation();
+  const maxHeight = useWindowDimensions().height * MAX_CONTENT_HEIGHT_RATIO;
   const isMotionReduced = useReducedMotion();
   const actionSheetProps = useActionSheet(stateProps, isDismissible);
   return (
@@ -50,7 +54,7 @@ export function Sheet({
     >
       <ScrollView
         keyboardShouldPersistTaps="handled"
-        style={styles.scroll}
+        style={[styles.scroll, { maxHeight }]}
         contentContainerStyle={styles.content}
       >
         {illustration}
