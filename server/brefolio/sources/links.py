@@ -15,6 +15,8 @@ _HOST_NAME = re.compile(rb"[a-z0-9_-]{1,63}(?:\.[a-z0-9_-]{1,63})*")
 _OPENING_PUNCTUATION = "([<\"'“‘«"
 _CLOSING_PUNCTUATION = ".,;:!?>\"'”’»…。"
 _OPENING_BRACKETS = {")": "(", "]": "["}
+# These answer with a confirmation page instead of a redirect.
+_WRAPPER_PARAMETERS = {"www.google.com/url": "q", "l.facebook.com/l.php": "u"}
 _TRACKING_PREFIXES = ("utm_", "mtm_")
 _TRACKING_PARAMETERS = frozenset(
     {"dclid", "fbclid", "gbraid", "gclid", "igsh", "igshid", "mc_cid", "mc_eid", "mkt_tok"}
@@ -31,6 +33,8 @@ def normalize_link(pasted: str) -> str:
     if len(pasted) > _MAX_PASTED_LENGTH:
         raise ValueError(f"pasted text exceeds {_MAX_PASTED_LENGTH} characters")
     url = parse_web_url(_find_link(_INVISIBLE_CHARACTERS.sub("", pasted).strip()))
+    if target_parameter := _WRAPPER_PARAMETERS.get(url.host + url.path):
+        url = parse_web_url(url.params.get(target_parameter) or str(url))
     link = str(url.copy_with(raw_path=_remove_tracking_parameters(url.raw_path)))
     if len(link) > MAX_URL_LENGTH:
         raise ValueError(f"URL exceeds {MAX_URL_LENGTH} characters")

@@ -7,8 +7,10 @@ from httpx2 import URL
 from redis.asyncio import Redis
 
 from brefolio.core.job_errors import JobErrorReason
+from brefolio.core.limits import MAX_TITLE_LENGTH
 from brefolio.core.stream_events import Stage
 from brefolio.sources.document import Document
+from brefolio.sources.extractors.html.extractor import MIN_TEXT_LENGTH
 from brefolio.sources.fetching.address_policy import (
     AddressPolicy,
     HostResolver,
@@ -24,6 +26,7 @@ from brefolio.sources.resolvers.registry import find_resolver, is_forbidden_url
 from brefolio.sources.resolvers.resolver import ReadContext, StageReporter
 from brefolio.sources.responses import create_unreadable_error
 from brefolio.sources.settings import SourceSettings
+from brefolio.sources.titles import shorten_text
 
 
 class UrlReader:
@@ -44,7 +47,14 @@ class UrlReader:
             self._settings, self._fetcher, self._cache, report_stage or _ignore_stage
         )
         await context.report_stage(Stage.FETCHING)
-        return await _read_url(parsed_url, context)
+        document = await _read_url(parsed_url, context)
+        if len(document.text) < MIN_TEXT_LENGTH:
+            message = f"text has fewer than {MIN_TEXT_LENGTH} characters"
+            raise create_unreadable_error(JobErrorReason.TOO_SHORT, message)
+        # Resolvers take titles from a site's metadata, which has no length limit.
+        return replace(
+            document, title=document.title and shorten_text(document.title, MAX_TITLE_LENGTH)
+        )
 
 
 def create_url_reader(

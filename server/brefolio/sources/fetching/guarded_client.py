@@ -1,9 +1,10 @@
 """Sends one GET request, and only to an address that the address policy allows."""
 
+import re
 import ssl
 from collections.abc import Sequence
-from email.message import Message
 from http import HTTPStatus
+from urllib.parse import unquote
 
 import httpx2
 from httpx2 import URL
@@ -15,6 +16,8 @@ from brefolio.sources.links import parse_web_url
 from brefolio.sources.responses import FetchedResponse, create_unreadable_error
 
 _DEFAULT_PORTS = {"http": 80, "https": 443}
+_UTF8_FILE_NAME = re.compile(r"filename\*=UTF-8'[\w-]*'([^;\s]+)", re.IGNORECASE)
+_PLAIN_FILE_NAME = re.compile(r'filename=(?:"([^"]+)"|([^;"\s]+))', re.IGNORECASE)
 _FIRST_UNPRIVILEGED_PORT = 1024
 # Short enough to try the host's next address within the fetcher's deadline.
 _CONNECT_TIMEOUT = httpx2.Timeout(None, connect=5)
@@ -47,8 +50,7 @@ class GuardedClient:
             # A pool is keyed by IP address, so a shared one would reuse a TLS session across hosts.
             async with httpx2.AsyncHTTPTransport(verify=self._ssl_context) as transport:
                 response = await _send_to_first_reachable(transport, request, addresses)
-                response.request = request
-                cookies.extract_cookies(response)
+                _store_cookies(cookies, request, response)
                 return await _read_response(url, response)
         except (httpx2.RequestError, OSError) as error:
             # The cause is dropped because its message can name the host, which is user content.
@@ -89,16 +91,23 @@ async def _send_to_first_reachable(
     raise connect_error
 
 
+def _store_cookies(
+    cookies: httpx2.Cookies, request: httpx2.Request, response: httpx2.Response
+) -> None:
+    """Store under the host name, not the IP address. httpx2 cannot send a non-ASCII cookie."""
+    values = response.headers.get_list("Set-Cookie")
+    headers = [("Set-Cookie", value) for value in values if value.isascii()]
+    cookies.extract_cookies(httpx2.Response(response.status_code, headers=headers, request=request))
+
+
 async def _read_response(url: URL, response: httpx2.Response) -> FetchedResponse:
     headers = response.headers
-    disposition = Message()
-    disposition["Content-Disposition"] = headers.get("Content-Disposition", "")
     return FetchedResponse(
         url=url,
         status=response.status_code,
         body=await _read_bounded_body(response) if response.status_code == HTTPStatus.OK else b"",
         content_type=headers.get("Content-Type"),
-        file_name=disposition.get_filename(),
+        file_name=_parse_file_name(headers.get("Content-Disposition", "")),
         redirect_url=_parse_redirect_url(url, response),
         retry_after=headers.get("Retry-After"),
     )
@@ -117,6 +126,14 @@ def _check_body_size(byte_count: int) -> None:
     if byte_count > MAX_FILE_BYTES:
         message = f"response body exceeds {MAX_FILE_BYTES} bytes"
         raise create_unreadable_error(JobErrorReason.TOO_LARGE, message)
+
+
+def _parse_file_name(content_disposition: str) -> str | None:
+    """Prefer the encoded `filename*`. The plain `filename` beside it has lost its accents."""
+    if match := _UTF8_FILE_NAME.search(content_disposition):
+        return unquote(match[1])
+    match = _PLAIN_FILE_NAME.search(content_disposition)
+    return (match[1] or match[2]) if match else None
 
 
 def _parse_redirect_url(url: URL, response: httpx2.Response) -> URL | None:

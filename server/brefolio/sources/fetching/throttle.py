@@ -3,12 +3,13 @@
 import asyncio
 import math
 from collections.abc import Awaitable, Callable
+from http import HTTPStatus
 
 from httpx2 import URL
 from redis.asyncio import Redis
 
 from brefolio.core.job_errors import JobErrorReason
-from brefolio.sources.fetching.retry_after import get_retry_delay
+from brefolio.sources.fetching.retry_after import DEFAULT_DELAY_SECONDS, get_retry_delay
 from brefolio.sources.fetching.wikimedia_limiter import WikimediaLimiter, is_wikimedia_url
 from brefolio.sources.responses import FetchedResponse, create_unreadable_error
 
@@ -43,7 +44,10 @@ class Throttle:
                 raise create_unreadable_error(JobErrorReason.BLOCKED, message)
             await asyncio.sleep(max(pause_seconds, 0))
             response = await send_request()
-            if delay_seconds := get_retry_delay(response):
+            delay_seconds = get_retry_delay(response)
+            if delay_seconds is None and response.status == HTTPStatus.SERVICE_UNAVAILABLE:
+                delay_seconds = DEFAULT_DELAY_SECONDS
+            if delay_seconds:
                 await self._redis.set(self._pause_key, b"", px=math.ceil(delay_seconds * 1000))
             return response
 

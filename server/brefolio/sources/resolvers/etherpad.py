@@ -1,6 +1,7 @@
 """Etherpad, which runs on any host, such as those of Framapad."""
 
 import re
+from urllib.parse import quote
 
 from httpx2 import URL
 
@@ -16,7 +17,8 @@ _PAD_PATH = re.compile(r"((?:/[\w-]+)?/p/[^/?#]+)(?:/timeslider)?/?")
 
 
 async def _read_link(url: URL, context: ReadContext) -> Document | None:
-    export_url = url.copy_with(path=_PAD_PATH.sub(r"\1/export/txt", url.path), query=None)
+    export_path = quote(_PAD_PATH.sub(r"\1/export/txt", url.path))
+    export_url = url.copy_with(path=export_path, query=None)
     response = await probe_download(export_url, context)
     # Blog platforms use /p/ for their posts too.
     if not is_file_download(response) or response.media_type != "text/plain":

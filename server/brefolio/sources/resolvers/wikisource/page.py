@@ -7,7 +7,6 @@ from lxml.html import HtmlElement
 
 from brefolio.core.job_errors import JobErrorReason
 from brefolio.sources.document import Document, SourceKind
-from brefolio.sources.document_builder import DocumentBuilder
 from brefolio.sources.extractors.html.mediawiki import read_mediawiki_page
 from brefolio.sources.extractors.html.tree import get_text, has_match, select_all, select_first
 from brefolio.sources.resolvers.markup import parse_response_html
@@ -116,10 +115,4 @@ def _read_text(root: HtmlElement, response: FetchedResponse) -> Document:
     content = read_mediawiki_page(root, str(response.url))
     if content is None:
         raise create_unreadable_error(JobErrorReason.UNSUPPORTED, "page is not from MediaWiki")
-    builder = DocumentBuilder()
-    for block in content.blocks:
-        if block.heading_level:
-            builder.add_heading(block.text, block.heading_level)
-        else:
-            builder.add_paragraph(block.text)
-    return builder.build(SourceKind.BOOK, title=content.title, author=content.author)
+    return content.build_document()

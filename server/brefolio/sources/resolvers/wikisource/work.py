@@ -40,9 +40,6 @@ async def read_work(url: URL, context: ReadContext) -> Document:
         document = await asyncio.to_thread(join_pages, index, pages)
 
     await context.report_stage(Stage.EXTRACTING)
-    if len(document.text) < MIN_TEXT_LENGTH:
-        message = f"work has fewer than {MIN_TEXT_LENGTH} characters"
-        raise create_unreadable_error(JobErrorReason.TOO_SHORT, message)
     language = await run_isolated(detect_language, document.text)
     return replace(document, site_name="Wikisource", language=language)
 
