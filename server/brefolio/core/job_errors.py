@@ -45,6 +45,9 @@ class JobErrorReason(StrEnum):
 class JobError(Exception):
     """An expected job failure. `message` is logged, so it must not contain user content."""
 
+    is_retryable = True
+    """Whether repeating the same call at once could succeed."""
+
     def __init__(
         self, code: JobErrorCode, message: str, reason: JobErrorReason | None = None
     ) -> None:

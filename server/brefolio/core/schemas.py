@@ -1,9 +1,8 @@
 """Base class and field types shared by all API schemas."""
 
 import re
-from typing import Annotated
 
-from pydantic import AfterValidator, BaseModel, ConfigDict
+from pydantic import BaseModel, BeforeValidator, ConfigDict
 from pydantic.alias_generators import to_camel
 
 # PostgreSQL text rejects NUL, and UTF-8 cannot encode a lone surrogate.
@@ -14,7 +13,12 @@ def remove_unstorable_characters(text: str) -> str:
     return _UNSTORABLE_CHARACTERS.sub("", text)
 
 
-StorableText = Annotated[str, AfterValidator(remove_unstorable_characters)]
+def _clean_text_input(value: object) -> object:
+    return remove_unstorable_characters(value) if isinstance(value, str) else value
+
+
+STORABLE_TEXT = BeforeValidator(_clean_text_input)
+"""Annotation for free-text request fields. List it last, so that it runs first."""
 
 
 class ApiModel(BaseModel):
@@ -25,4 +29,11 @@ class ApiModel(BaseModel):
         validate_by_name=True,
         serialize_by_alias=True,
         from_attributes=True,
+        use_attribute_docstrings=True,
     )
+
+
+class ResponseModel(ApiModel):
+    """A response whose fields are always present, so generated client types require them."""
+
+    model_config = ConfigDict(json_schema_serialization_defaults_required=True)

@@ -1,0 +1,36 @@
+from uuid import UUID
+
+from sqlalchemy import ScalarSelect, Select, select
+from sqlalchemy.dialects.postgresql import insert
+from sqlalchemy.ext.asyncio import AsyncSession
+
+from brefolio.accounts.models import UiLanguage, User
+from brefolio.core.errors import ApiError, ErrorCode
+
+
+def select_active_users() -> Select[User]:
+    return select(User).where(User.deleted_at.is_(None))
+
+
+def select_user_for_update(user_id: UUID | ScalarSelect[UUID]) -> Select[User]:
+    # `key_share` selects FOR NO KEY UPDATE, which does not block inserts that reference the user.
+    return select(User).where(User.id == user_id).with_for_update(of=User, key_share=True)
+
+
+async def lock_user(session: AsyncSession, user_id: UUID) -> User:
+    """Lock an active user's row, or raise `account_deleted`.
+
+    Every transaction that changes a user's data takes this lock first. That orders quota checks,
+    sync versions and deletion, and rules out deadlocks between them.
+    """
+    user = await session.scalar(select_user_for_update(user_id))
+    if user is None or user.deleted_at is not None:
+        raise ApiError(ErrorCode.ACCOUNT_DELETED, "the account was deleted")
+    return user
+
+
+async def get_or_create_user(session: AsyncSession, email: str, ui_language: UiLanguage) -> User:
+    await session.execute(
+        insert(User).values(email=email, ui_language=ui_language).on_conflict_do_nothing()
+    )
+    return (await session.scalars(select_active_users().where(User.email == email))).one()

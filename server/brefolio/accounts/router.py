@@ -1,0 +1,22 @@
+from fastapi import APIRouter
+
+from brefolio.accounts import deletion, service
+from brefolio.accounts.schemas import UserResponse, UserUpdate
+from brefolio.dependencies import AppServices, CurrentUser
+
+router = APIRouter(prefix="/me", tags=["account"])
+
+
+@router.get("")
+async def get_user(services: AppServices, user: CurrentUser) -> UserResponse:
+    return service.serialize_user(services, user)
+
+
+@router.patch("")
+async def update_user(services: AppServices, user: CurrentUser, body: UserUpdate) -> UserResponse:
+    return service.serialize_user(services, await service.update_user(services, user.id, body))
+
+
+@router.delete("", status_code=204)
+async def delete_account(services: AppServices, user: CurrentUser) -> None:
+    await deletion.delete_account(services, user.id)

@@ -1,0 +1,26 @@
+from typing import Annotated
+
+from pydantic import AfterValidator, EmailStr, Field
+
+from brefolio.accounts.models import UiLanguage
+from brefolio.accounts.schemas import UserResponse
+from brefolio.core.schemas import STORABLE_TEXT, ApiModel
+
+EmailAddress = Annotated[EmailStr, AfterValidator(str.lower), STORABLE_TEXT]
+"""`EmailStr` removes surrounding spaces."""
+OneTimeCode = Annotated[str, Field(pattern=r"^[0-9]{6}$")]
+
+
+class CodeRequest(ApiModel):
+    email: EmailAddress
+    ui_language: UiLanguage = UiLanguage.EN
+
+
+class CodeVerification(ApiModel):
+    email: EmailAddress
+    code: OneTimeCode
+
+
+class SessionResponse(ApiModel):
+    token: str
+    user: UserResponse

@@ -1,0 +1,83 @@
+"""Session tokens: a JWT that names a user and a revocable session row."""
+
+from dataclasses import dataclass
+from datetime import timedelta
+from uuid import UUID, uuid4
+
+import jwt
+from sqlalchemy import and_, delete, update
+
+from brefolio.accounts.models import User
+from brefolio.accounts.queries import lock_user, select_active_users
+from brefolio.accounts.service import serialize_user
+from brefolio.auth.models import AuthSession
+from brefolio.auth.schemas import SessionResponse
+from brefolio.core.database import get_current_time
+from brefolio.core.errors import ApiError, ErrorCode
+from brefolio.services import Services
+
+SESSION_IDLE_LIFETIME = timedelta(days=90)
+LAST_USE_UPDATE_INTERVAL = timedelta(hours=1)
+JWT_ALGORITHM = "HS256"
+
+
+@dataclass(frozen=True)
+class Authentication:
+    user: User
+    session_id: UUID
+
+
+async def create_session(services: Services, user_id: UUID) -> SessionResponse:
+    session_id = uuid4()
+    async with services.database.begin() as session:
+        user = await lock_user(session, user_id)
+        session.add(AuthSession(id=session_id, user_id=user_id))
+    claims = {"sub": str(user_id), "sid": str(session_id)}
+    token = jwt.encode(claims, _load_key(services), JWT_ALGORITHM)
+    return SessionResponse(token=token, user=serialize_user(services, user))
+
+
+async def authenticate_token(services: Services, token: str) -> Authentication:
+    try:
+        claims = jwt.decode(token, _load_key(services), [JWT_ALGORITHM])
+    except jwt.InvalidTokenError:
+        raise ApiError(ErrorCode.SESSION_EXPIRED, "bearer token is invalid") from None
+
+    session_id = UUID(claims["sid"])
+    now = get_current_time()
+    async with services.database.begin() as session:
+        result = await session.execute(
+            select_active_users()
+            .add_columns(AuthSession.last_used_at)
+            .outerjoin(
+                AuthSession, and_(AuthSession.user_id == User.id, AuthSession.id == session_id)
+            )
+            .where(User.id == UUID(claims["sub"]))
+        )
+        user, last_used_at = result.first() or (None, None)
+        # The token is signed, so its user once existed. This code makes other phones erase their
+        # copy, also after the purge.
+        if user is None:
+            raise ApiError(ErrorCode.ACCOUNT_DELETED, "the account was deleted")
+        if last_used_at is None or now - last_used_at > SESSION_IDLE_LIFETIME:
+            raise ApiError(ErrorCode.SESSION_EXPIRED, "the session expired or was revoked")
+        if now - last_used_at > LAST_USE_UPDATE_INTERVAL:
+            await session.execute(
+                update(AuthSession).where(AuthSession.id == session_id).values(last_used_at=now)
+            )
+    return Authentication(user, session_id)
+
+
+async def revoke_session(services: Services, session_id: UUID) -> None:
+    async with services.database.begin() as session:
+        await session.execute(delete(AuthSession).where(AuthSession.id == session_id))
+
+
+async def delete_expired_sessions(services: Services) -> None:
+    cutoff = get_current_time() - SESSION_IDLE_LIFETIME
+    async with services.database.begin() as session:
+        await session.execute(delete(AuthSession).where(AuthSession.last_used_at < cutoff))
+
+
+def _load_key(services: Services) -> jwt.Key:
+    return jwt.Key.load(services.settings.secret_key.get_secret_value(), JWT_ALGORITHM)

@@ -1,0 +1,61 @@
+"""The SQLAlchemy engine and the declarative base."""
+
+import enum
+from datetime import UTC, datetime
+
+from sqlalchemy import URL, DateTime, Enum, MetaData, Text, make_url
+from sqlalchemy.ext.asyncio import (
+    AsyncEngine,
+    AsyncSession,
+    async_sessionmaker,
+    create_async_engine,
+)
+from sqlalchemy.orm import DeclarativeBase
+
+from brefolio.core.settings import DatabaseSettings
+
+CONNECT_TIMEOUT_SECONDS = 5
+
+Database = async_sessionmaker[AsyncSession]
+
+
+def _list_enum_values(enum_class: type[enum.Enum]) -> list[str]:
+    return [member.value for member in enum_class]
+
+
+class Base(DeclarativeBase):
+    metadata = MetaData(
+        naming_convention={
+            "ix": "ix_%(table_name)s_%(column_0_N_name)s",
+            "uq": "uq_%(table_name)s_%(column_0_N_name)s",
+            "ck": "ck_%(table_name)s_%(constraint_name)s",
+            "fk": "fk_%(table_name)s_%(column_0_name)s",
+            "pk": "pk_%(table_name)s",
+        }
+    )
+    type_annotation_map = {  # noqa: RUF012 - SQLAlchemy declares this as a class variable.
+        str: Text(),
+        datetime: DateTime(timezone=True),
+        # Stored as text, so that a new member needs no migration.
+        enum.Enum: Enum(enum.Enum, native_enum=False, length=32, values_callable=_list_enum_values),
+    }
+
+
+def get_current_time() -> datetime:
+    return datetime.now(UTC)
+
+
+def parse_database_url(database_url: str) -> URL:
+    """Accept the usual `postgres://` and `postgresql://` forms and select the psycopg driver."""
+    return make_url(database_url).set(drivername="postgresql+psycopg")
+
+
+def create_database_engine(settings: DatabaseSettings) -> AsyncEngine:
+    return create_async_engine(
+        parse_database_url(settings.database_url),
+        pool_size=settings.database_pool_size,
+        max_overflow=0,
+        pool_pre_ping=True,
+        hide_parameters=True,
+        connect_args={"connect_timeout": CONNECT_TIMEOUT_SECONDS},
+    )

@@ -1,0 +1,116 @@
+"""The life cycle of a job attempt: queued, running, then done or failed."""
+
+from collections.abc import AsyncIterator
+from contextlib import asynccontextmanager
+from dataclasses import dataclass
+from uuid import UUID
+
+import structlog
+from sqlalchemy import ColumnElement, and_, select
+from sqlalchemy.ext.asyncio import AsyncSession
+
+from brefolio.accounts.models import User
+from brefolio.accounts.queries import select_user_for_update
+from brefolio.core.database import get_current_time
+from brefolio.core.infrastructure_errors import INFRASTRUCTURE_ERRORS
+from brefolio.core.job_errors import JobError
+from brefolio.services import Services
+from brefolio.summaries.event_log import EventLog
+from brefolio.summaries.events import create_outcome_event
+from brefolio.summaries.models import ACTIVE_STATUSES, Summary, SummaryStatus
+
+SUMMARY_JOB = "run_summary_job"
+
+logger = structlog.get_logger()
+
+
+class AttemptEndedError(Exception):
+    """The attempt was cancelled, deleted, replaced or ended, and must write nothing more."""
+
+
+@dataclass(frozen=True)
+class AttemptTransaction:
+    session: AsyncSession
+    user: User
+    summary: Summary
+
+
+def get_job_id(summary_id: UUID, attempt: int) -> str:
+    return f"{summary_id}:{attempt}"
+
+
+def match_active_attempt(summary_id: UUID, attempt: int) -> ColumnElement[bool]:
+    """The one guard on every write by a job. It serves cancel, delete, retry and recovery."""
+    return and_(
+        Summary.id == summary_id, Summary.attempt == attempt, Summary.status.in_(ACTIVE_STATUSES)
+    )
+
+
+@asynccontextmanager
+async def change_attempt(
+    services: Services, summary_id: UUID, attempt: int
+) -> AsyncIterator[AttemptTransaction]:
+    """Open a transaction that changes an active attempt, or raise `AttemptEndedError`."""
+    owner_id = select(Summary.user_id).where(Summary.id == summary_id).scalar_subquery()
+    async with services.database.begin() as session:
+        user = await session.scalar(select_user_for_update(owner_id))
+        summary = await session.scalar(
+            select(Summary).where(match_active_attempt(summary_id, attempt))
+        )
+        if user is None or summary is None:
+            raise AttemptEndedError(f"attempt {get_job_id(summary_id, attempt)} is not active")
+        yield AttemptTransaction(session, user, summary)
+        summary.heartbeat_at = get_current_time()
+        summary.sync_version = user.increment_sync_version()
+
+
+def queue_next_attempt(locked_user: User, summary: Summary) -> None:
+    summary.status = SummaryStatus.QUEUED
+    summary.attempt += 1
+    summary.heartbeat_at = get_current_time()
+    summary.sync_version = locked_user.increment_sync_version()
+
+
+async def enqueue_attempt(services: Services, summary: Summary) -> None:
+    """Hand a committed attempt to the workers. If that fails, recovery queues another."""
+    remaining_seconds = max(1.0, (summary.deadline_at - get_current_time()).total_seconds())
+    pipeline = services.redis.pipeline()
+    pipeline.delete(EventLog(services, summary.id, summary.attempt - 1).key)
+    EventLog(services, summary.id, summary.attempt).create(pipeline, remaining_seconds)
+    try:
+        await pipeline.execute()
+        await services.redis.enqueue_job(
+            SUMMARY_JOB,
+            str(summary.id),
+            summary.attempt,
+            _job_id=get_job_id(summary.id, summary.attempt),
+            _expires=remaining_seconds,
+        )
+    except INFRASTRUCTURE_ERRORS:
+        logger.exception("job_not_enqueued", summary_id=str(summary.id))
+
+
+def mark_done(transaction: AttemptTransaction) -> None:
+    """The only place that charges a free summary, in the transaction that sets `done`."""
+    user, summary = transaction.user, transaction.summary
+    summary.status = SummaryStatus.DONE
+    summary.finished_at = get_current_time()
+    if not user.lifetime and user.free_remaining > 0:
+        user.free_remaining -= 1
+        summary.charged_free = True
+
+
+async def fail_attempt(services: Services, summary_id: UUID, attempt: int, error: JobError) -> None:
+    async with change_attempt(services, summary_id, attempt) as transaction:
+        summary = transaction.summary
+        summary.status = SummaryStatus.FAILED
+        summary.error_code = error.code
+        summary.error_reason = error.reason
+        summary.finished_at = get_current_time()
+    logger.warning("job_failed", summary_id=str(summary_id), error=str(error))
+    await publish_outcome(services, summary)
+
+
+async def publish_outcome(services: Services, summary: Summary) -> None:
+    event_log = EventLog(services, summary.id, summary.attempt)
+    await event_log.append_events([create_outcome_event(summary)])
