@@ -84,7 +84,8 @@ def _extract_file(data: bytes, mime_type: str, file_name: str, *, is_download: b
             JobErrorCode.FILE_UNREADABLE, "Content is not a document", JobErrorReason.UNSUPPORTED
         )
     text = _decode_text(data)
-    check_text_length(len(text) - text.count("\r") - text.count("  "))
+    # Checked before parsing, which takes far longer.
+    check_text_length(len(" ".join(text.split())))
     if kind is FileKind.MD or mime_type in _MARKDOWN_MIME_TYPES:
         return extract_markdown(text)
     return extract_plain_text(text, SourceKind.FILE)

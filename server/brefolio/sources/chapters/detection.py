@@ -4,36 +4,30 @@ from dataclasses import replace
 
 from brefolio.core.limits import MAX_CHAPTER_COUNT
 from brefolio.sources.chapters.boundaries import Boundary
+from brefolio.sources.chapters.lines import measure_prose, skip_contents
 from brefolio.sources.chapters.markers import (
-    Marker,
     find_markers,
-    find_next_line,
     find_run_in_markers,
-    measure_prose,
 )
 from brefolio.sources.chapters.numbered_chapters import find_numbered_boundaries
-from brefolio.sources.chapters.numbering import find_contents_entries
 from brefolio.sources.chapters.parts import split_into_parts
 from brefolio.sources.chapters.row_titles import format_row_title
 from brefolio.sources.chapters.sections import create_boundaries, find_section_boundaries
 from brefolio.sources.chapters.sequences import ChapterSequence, select_sequence
 from brefolio.sources.chapters.unnumbered_sections import is_book
 from brefolio.sources.document import ChapterSpan, Document
-from brefolio.sources.document_builder import PARAGRAPH_SEPARATOR
 
 # The prose that untitled text before the first heading needs for a row of its own.
 _MIN_FRONT_MATTER_LENGTH = 2_000
 _MIN_LEAD_SECTION_LENGTH = 200
 _MIN_COVERAGE_OVER_HEADINGS = 0.5
-_MAX_TITLE_PAGE_LENGTH = 600
-_MIN_SKIPPED_CONTENTS_LENGTH = 1_000
-_LEAD_TITLES = {
-    "en": "Opening",
-    "fr": "Ouverture",
-    "es": "Inicio",
-    "de": "Anfang",
-    "it": "Apertura",
-    "pt": "Abertura",
+_INTRODUCTION_TITLES = {
+    "en": "Introduction",
+    "fr": "Introduction",
+    "es": "Introducción",
+    "de": "Einleitung",
+    "it": "Introduzione",
+    "pt": "Introdução",
 }
 
 
@@ -71,10 +65,15 @@ def _find_boundaries(document: Document) -> list[Boundary]:
     min_lead_length = _MIN_FRONT_MATTER_LENGTH if has_front_matter else _MIN_LEAD_SECTION_LENGTH
     first = boundaries[0]
     if measure_prose(document.text, 0, first.start) >= min_lead_length:
-        title = _LEAD_TITLES.get(document.language or "en") or document.title or _LEAD_TITLES["en"]
-        return [Boundary(0, title), *boundaries]
-    front_markers = [marker for marker in markers if marker.start < first.start]
-    return [replace(first, start=_skip_contents(document.text, front_markers)), *boundaries[1:]]
+        return [Boundary(0, _choose_lead_title(document, boundaries)), *boundaries]
+    return [replace(first, start=skip_contents(document.text, first.start)), *boundaries[1:]]
+
+
+def _choose_lead_title(document: Document, boundaries: list[Boundary]) -> str:
+    title = _INTRODUCTION_TITLES.get(document.language or "en")
+    if title and not any(title.casefold() in row.title.casefold() for row in boundaries):
+        return title
+    return document.title or _INTRODUCTION_TITLES["en"]
 
 
 def _outranks_headings(sequence: ChapterSequence) -> bool:
@@ -89,18 +88,3 @@ def _find_run_in_boundaries(text: str) -> list[Boundary]:
         return []
     boundaries = create_boundaries(text, markers)
     return boundaries if len(boundaries) >= 2 else []
-
-
-def _skip_contents(text: str, front_markers: list[Marker]) -> int:
-    """Return the offset after a long table of contents that follows the title page, else 0."""
-    entries = find_contents_entries(front_markers)
-    if not entries:
-        return 0
-    start, end = min(entry.start for entry in entries), max(entry.end for entry in entries)
-    next_line = find_next_line(text, end)
-    is_long = end - start >= _MIN_SKIPPED_CONTENTS_LENGTH
-    other_length = end - sum(len(entry.text) + len(PARAGRAPH_SEPARATOR) for entry in set(entries))
-    if next_line and is_long and other_length <= _MAX_TITLE_PAGE_LENGTH:
-        has_prose = measure_prose(text, 0, start) >= _MIN_LEAD_SECTION_LENGTH
-        return 0 if has_prose else next_line.start()
-    return 0

@@ -3,7 +3,8 @@
 from bisect import bisect_left
 
 from brefolio.sources.chapters.boundaries import Boundary
-from brefolio.sources.chapters.markers import Marker, find_next_line
+from brefolio.sources.chapters.lines import LINE
+from brefolio.sources.chapters.markers import Marker
 from brefolio.sources.chapters.sequences import ChapterSequence, select_sequence
 from brefolio.sources.chapters.unnumbered_sections import find_unnumbered_sections
 from brefolio.sources.document import Document
@@ -66,8 +67,8 @@ def _read_titles(text: str, chain: list[Marker]) -> list[str]:
 
 
 def _read_title_line(text: str, start: int, end: int, *, allows_sentences: bool) -> str:
-    line = find_next_line(text, start)
-    body_line = find_next_line(text, line.end()) if line else None
+    line = LINE.search(text, start)
+    body_line = LINE.search(text, line.end()) if line else None
     if not line or not body_line or body_line.start() >= end:
         return ""
     title = line[0]

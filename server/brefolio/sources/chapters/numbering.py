@@ -15,7 +15,7 @@ _MAX_GAP_CANDIDATE_COUNT = 200
 _STEP_SCORES = {1: 1.0, 2: 0.5, 3: 0.25}
 
 
-def find_contents_entries(markers: list[Marker]) -> list[Marker]:
+def _find_contents_entries(markers: list[Marker]) -> list[Marker]:
     """Return the numbered lines that follow one another with no text between them."""
     series = defaultdict(list)
     for marker in markers:
@@ -36,7 +36,7 @@ def find_contents_entries(markers: list[Marker]) -> list[Marker]:
 
 
 def remove_contents_entries(markers: list[Marker], text_length: int) -> list[Marker]:
-    entry_starts = {entry.start for entry in find_contents_entries(markers)}
+    entry_starts = {entry.start for entry in _find_contents_entries(markers)}
     return [m for m in markers if m.start not in entry_starts and m.end < text_length]
 
 

@@ -3,6 +3,7 @@
 from collections import defaultdict
 from dataclasses import dataclass
 from statistics import median
+from typing import NamedTuple
 
 from brefolio.sources.chapters.markers import Marker
 from brefolio.sources.chapters.numbering import (
@@ -21,6 +22,15 @@ _MAX_SYNOPSIS_LENGTH = 1_000
 # Below these median lengths, bare numbers count list items, and stanzas or aphorisms in a volume.
 _MIN_BARE_CHAPTER_LENGTH = 200
 _MIN_BARE_CHAPTER_LENGTH_IN_VOLUME = 1_500
+
+
+class _Style(NamedTuple):
+    """What the headings of one sequence have in common. Ties go to the style that sorts first."""
+
+    kind: LabelKind
+    unit: str = ""
+    is_number_only: bool = False
+    is_plain_text: bool = False
 
 
 @dataclass(frozen=True)
@@ -47,8 +57,8 @@ def select_sequence(markers: list[Marker], text_length: int) -> ChapterSequence 
     candidates = remove_contents_entries(markers, text_length)
     sequences = [
         sequence
-        for (kind, *_), series in _group_by_style(candidates).items()
-        if (sequence := _build_sequence(kind, series, candidates, text_length))
+        for style, series in _group_by_style(candidates).items()
+        if (sequence := _build_sequence(style.kind, series, candidates, text_length))
     ]
     if not sequences:
         return None
@@ -56,19 +66,20 @@ def select_sequence(markers: list[Marker], text_length: int) -> ChapterSequence 
     return min((s for s in sequences if s.coverage >= min_coverage), key=_rank_sequence)
 
 
-def _group_by_style(markers: list[Marker]) -> dict[tuple[LabelKind, str, bool, bool], list[Marker]]:
-    series = defaultdict(list)
+def _group_by_style(markers: list[Marker]) -> dict[_Style, list[Marker]]:
+    series: defaultdict[_Style, list[Marker]] = defaultdict(list)
     for marker in markers:
         if (label := marker.label) is None:
             continue
         if label.kind is LabelKind.CHAPTER:
-            series[label.kind, "", False, False].append(marker)
+            style = _Style(label.kind)
         elif label.has_known_unit:
-            series[label.kind, label.unit, False, False].append(marker)
+            style = _Style(label.kind, label.unit)
         else:
             # "II. Title" and "II." often number two different levels of one book.
-            has_title = bool(label.title) and not label.unit
-            series[label.kind, label.unit, not has_title, marker.level is None].append(marker)
+            is_number_only = not (label.title or label.unit)
+            style = _Style(label.kind, label.unit, is_number_only, marker.level is None)
+        series[style].append(marker)
     return dict(sorted(series.items(), key=lambda item: item[0]))
 
 

@@ -3,7 +3,8 @@
 from bisect import bisect_left
 
 from brefolio.sources.chapters.boundaries import Boundary
-from brefolio.sources.chapters.markers import Marker, measure_prose
+from brefolio.sources.chapters.lines import LINE, measure_prose
+from brefolio.sources.chapters.markers import Marker
 from brefolio.sources.chapters.sequences import ChapterSequence
 from brefolio.sources.document import Document, SourceKind
 
@@ -44,17 +45,17 @@ def find_unnumbered_sections(
     for section in sections:
         index = bisect_left(starts, section.start)
         previous_start = starts[index - 1]
-        is_chapter_title = previous_start in numbered_starts and not measure_prose(
-            text, previous_start, section.start
-        )
+        # A heading right after a chapter's label is the title of that chapter.
+        is_chapter_title = len(LINE.findall(text, previous_start, section.start)) == 1
         boundary = title_block or Boundary(section.start, section.text)
         title_block = None
-        if is_chapter_title:
+        if is_chapter_title and previous_start in numbered_starts:
             continue
-        prose_length = measure_prose(text, section.end, starts[index + 1])
-        if prose_length >= _MIN_SECTION_PROSE_LENGTH:
+        is_certain = chapter_level and not is_book(document) and section.start > first_start
+        min_length = 1 if is_certain else _MIN_SECTION_PROSE_LENGTH
+        if measure_prose(text, section.end, starts[index + 1]) >= min_length:
             boundaries.append(boundary)
-        elif section.start > last_start and not prose_length:
+        elif section.start > last_start and section.level:
             # Consecutive headings form the title of one appended text.
             title_block = boundary
     return boundaries
