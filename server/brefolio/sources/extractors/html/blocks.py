@@ -39,8 +39,7 @@ class Block:
     @property
     def is_prose(self) -> bool:
         """True for running text, as opposed to a heading, a label or a list of links."""
-        is_mostly_unlinked = self.link_length < len(self.text) / 2
-        return len(self.text) >= _MIN_PROSE_LENGTH and is_mostly_unlinked and not self.heading_level
+        return not self.heading_level and len(self.text) - self.link_length >= _MIN_PROSE_LENGTH
 
 
 def read_blocks(root: HtmlElement) -> list[Block]:
@@ -76,7 +75,11 @@ class _BlockReader:
         self._is_cell_start = False
 
     def start_element(self, element: HtmlElement) -> None:
-        if element.tag in _BLOCK_TAGS:
+        # A `<div>` inside a heading only styles the heading's text.
+        is_heading_part = element.tag == "div" and self._open_elements[-1].tag in _HEADING_LEVELS
+        if is_heading_part:
+            self._fragments.append(" ")
+        elif element.tag in _BLOCK_TAGS:
             self.end_block()
             self._open_elements.append(element)
         if element.tag == "br":
@@ -86,7 +89,7 @@ class _BlockReader:
         self._update_depths(element, 1)
 
     def end_element(self, element: HtmlElement) -> None:
-        if element.tag in _BLOCK_TAGS:
+        if element.tag in _BLOCK_TAGS and element is self._open_elements[-1]:
             self.end_block()
             self._open_elements.pop()
         self._update_depths(element, -1)

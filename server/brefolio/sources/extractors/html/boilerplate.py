@@ -32,7 +32,7 @@ def is_boilerplate_element(element: HtmlElement) -> bool:
 
 def is_link_block(block: Block) -> bool:
     """Return True for a menu item, or a line such as "Read more: <link>"."""
-    return block.link_length > _MAX_LINK_SHARE * len(block.text)
+    return not block.is_prose and block.link_length > _MAX_LINK_SHARE * len(block.text)
 
 
 def _get_name_words(element: HtmlElement) -> str:

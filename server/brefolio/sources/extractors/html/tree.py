@@ -1,11 +1,17 @@
 """Parsing and querying of HTML trees."""
 
+import re
 from functools import cache
 
 import cssselect
-from lxml.etree import XPath
+from lxml.etree import ErrorTypes, XPath
 from lxml.html import HtmlElement, HTMLParser, document_fromstring
 from w3lib.encoding import html_to_unicode
+
+from brefolio.core.job_errors import JobError, JobErrorCode, JobErrorReason
+
+# Browsers display the content that follows these tags, but libxml2 leaves it out of the tree.
+_DOCUMENT_END_TAG = re.compile("</(?:body|html)>", re.IGNORECASE)
 
 
 def parse_html(data: bytes, *, content_type: str | None, url: str | None) -> HtmlElement:
@@ -18,7 +24,14 @@ def parse_markup(markup: str) -> HtmlElement:
     # Without `huge_tree`, libxml2 discards everything after 256 unclosed tags.
     parser = HTMLParser(encoding="utf-8", huge_tree=True, remove_comments=True, remove_pis=True)
     # lxml rejects a `str` that has an XML encoding declaration.
-    return document_fromstring(markup.encode(), parser=parser)
+    root = document_fromstring(_DOCUMENT_END_TAG.sub("", markup).encode(), parser=parser)
+    if parser.error_log.filter_types([ErrorTypes.ERR_RESOURCE_LIMIT]):
+        raise JobError(
+            JobErrorCode.URL_UNREADABLE,
+            "HTML exceeds the parser's nesting limit, so its text would be incomplete",
+            JobErrorReason.TOO_LARGE,
+        )
+    return root
 
 
 @cache

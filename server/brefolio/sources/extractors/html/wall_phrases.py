@@ -29,8 +29,9 @@ BOT_CHALLENGE_TITLE = _compile_phrases(
     r"um momento|acesso negado|verificação de segurança",
 )
 NOT_FOUND = _compile_phrases(
-    r"(?:error|erreur|fehler|errore|erro) 404|404 (?:error|not found)|^404$",
-    r"(?:page|article|post|file|nothing) (?:not )?found|(?:can't|cannot|couldn't) find th\w+ page",
+    r"(?:error|erreur|fehler|errore|erro) 404|404 (?:error|not found)|^404(?=$| ?[-–—|:])",
+    r"(?:page|article|post|file) not found|^not found|^nothing found",
+    r"(?:can't|cannot|couldn't) find th(?:e|is|at) page",
     r"page.{0,40} (?:does(?: not|n't) exist|(?:can't|cannot|could not) be found|no longer exists)",
     r"page.{0,40} (?:introuvable|non trouvée|n'existe (?:pas|plus))",
     r"página.{0,40} (?:no encontrada|no existe)|no (?:se ha|hemos) encontrado (?:la|esta) página",
@@ -78,7 +79,6 @@ CONSENT = _compile_phrases(
 JAVASCRIPT_REQUEST = _compile_phrases(
     r"(?:enable|turn on|requires|activer|activez|activa|active|activar|habilit\w+) javascript",
     r"(?:attiva\w*|abilita\w*|ativ\w+(?: o)?|aktivieren sie) javascript",
-    r"javascript.{0,20} (?:required|disabled|(?:not|n't) (?:enabled|available)|be enabled)",
-    r"javascript isn't enabled",
+    r"javascript.{0,20} (?:required|disabled|(?:not|isn't) (?:enabled|available)|be enabled)",
     r"javascript.{0,20} (?:désactivé|desactivado|deaktiviert|aktivieren|disabilitato|desativado)",
 )
