@@ -12,7 +12,6 @@ from brefolio.sources.document import Document, SourceKind
 from brefolio.sources.document_builder import normalize_text
 from brefolio.sources.isolation import run_isolated
 from brefolio.sources.library_cache import DOCUMENT_ADAPTER
-from brefolio.sources.ocr_text import clean_ocr_file
 from brefolio.sources.resolvers.resolver import ReadContext, Resolver
 from brefolio.sources.responses import FetchedResponse, create_unreadable_error
 
@@ -96,10 +95,7 @@ async def _download_item(identifier: str, linked_name: str, context: ReadContext
     metadata, files = await run_isolated(parse_item, response)
     file = select_text_file(files, linked_name)
     file_url = URL(f"https://archive.org/download/{identifier}/{quote(file.name)}")
-    response = await context.fetch_readable(file_url)
-    if file.format == _OCR_FORMAT:
-        response = replace(response, body=await run_isolated(clean_ocr_file, response.body))
-    document = await context.read_response(response)
+    document = await context.read_response(await context.fetcher.fetch_url(file_url))
     return replace(
         document,
         kind=SourceKind.BOOK,

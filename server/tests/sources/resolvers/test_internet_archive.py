@@ -24,7 +24,7 @@ def serve_item(web, item):
         "download/wall01/the%20wall.pdf",
     ],
 )
-async def test_item_is_read_from_its_cleaned_ocr_text(web, url_reader, path):
+async def test_item_is_read_from_its_ocr_text(web, url_reader, path):
     serve_item(web, {"metadata": METADATA, "files": [OCR_FILE]})
     scan = create_prose("lock").replace("morning", "morn-\ning")
     web.serve("https://archive.org/download/wall01/the%20wall_djvu.txt", Reply(scan, TEXT))
