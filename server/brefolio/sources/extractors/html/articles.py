@@ -8,6 +8,7 @@ from trafilatura import extract_metadata
 
 from brefolio.sources.document import SourceKind
 from brefolio.sources.extractors.html.blocks import Block
+from brefolio.sources.extractors.html.boilerplate import is_call_to_action
 from brefolio.sources.extractors.html.content import PageContent
 from brefolio.sources.extractors.html.main_text import select_main_blocks
 from brefolio.sources.extractors.html.sections import REFERENCE_TITLES, remove_sections
@@ -23,7 +24,7 @@ def read_article(root: HtmlElement, url: str | None) -> PageContent:
     metadata = extract_metadata(root, url, extensive=False)
     blocks = _remove_headline(remove_sections(blocks, REFERENCE_TITLES), metadata.title)
     # A final heading introduced boilerplate, as "Related posts" does.
-    while blocks and blocks[-1].heading_level:
+    while blocks and (blocks[-1].heading_level or is_call_to_action(blocks[-1])):
         blocks.pop()
     author = _format_authors(metadata.author)
     return PageContent(blocks, SourceKind.ARTICLE, metadata.title, author, metadata.sitename)

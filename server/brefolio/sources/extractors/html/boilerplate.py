@@ -20,6 +20,13 @@ _DESCRIPTIVE_NAME_PREFIXES = ("tag-", "category-", "has-", "no-", "with-")
 _WORD_BOUNDARY = re.compile(r"[-_]+|(?<=[a-z])(?=[A-Z])")
 _HIDDEN_STYLE = re.compile(r"display: *none")
 _MAX_LINK_SHARE = 0.7
+_MAX_CALL_TO_ACTION_LENGTH = 300
+_CALL_TO_ACTION = re.compile(
+    r"\b(?:subscribe|sign up|abonnez-vous|inscrivez-vous|suscr[ií]b[ei]te|abonnieren sie|iscriviti"
+    r"|inscreva-se|follow|suivez|s[ií]guenos|folgen sie|seguici|siga)\b.{0,80}"
+    r"\b(?:newsletters?|facebook|instagram|twitter|telegram|whatsapp|youtube)\b",
+    re.IGNORECASE,
+)
 
 
 def is_boilerplate_element(element: HtmlElement) -> bool:
@@ -33,6 +40,13 @@ def is_boilerplate_element(element: HtmlElement) -> bool:
 def is_link_block(block: Block) -> bool:
     """Return True for a menu item, or a line such as "Read more: <link>"."""
     return not block.is_prose and block.link_length > _MAX_LINK_SHARE * len(block.text)
+
+
+def is_call_to_action(block: Block) -> bool:
+    """Return True for an invitation to join a newsletter or to follow an account."""
+    return len(block.text) <= _MAX_CALL_TO_ACTION_LENGTH and bool(
+        _CALL_TO_ACTION.search(block.text)
+    )
 
 
 def _get_name_words(element: HtmlElement) -> str:

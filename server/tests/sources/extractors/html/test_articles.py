@@ -115,6 +115,16 @@ def test_body_split_across_containers_is_joined():
     assert extract_paragraphs(render_page(body)) == [*PARAGRAPHS, EXTRA_TEXT]
 
 
+@pytest.mark.parametrize(
+    "ending",
+    ["<h2>More stories</h2>", "<p>Follow us on Instagram.</p>", "<p>Iscriviti alla newsletter</p>"],
+)
+def test_promotional_ending_is_removed(ending):
+    markup = render_page(f"<article>{render_paragraphs()}{ending}</article>")
+
+    assert extract_paragraphs(markup) == PARAGRAPHS
+
+
 def test_bibliography_is_removed():
     body = f"<article>{render_paragraphs()}<h2>Bibliography</h2><p>{EXTRA_TEXT}</p></article>"
 
