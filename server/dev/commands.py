@@ -10,7 +10,14 @@ import uvloop
 from brefolio.core.logging import configure_logging
 from brefolio.jobs import run_worker
 from dev.api import create_dev_app
-from dev.infrastructure import SetupError, check_redis, prepare_database
+from dev.infrastructure import (
+    SetupError,
+    check_redis,
+    delete_redis_keys,
+    drop_database,
+    prepare_database,
+)
+from dev.seed import create_test_logins
 from dev.services import create_dev_services
 from dev.settings import apply_dev_defaults
 
@@ -37,7 +44,23 @@ def serve_worker() -> None:
     uvloop.run(run_worker(create_dev_services()))
 
 
-COMMANDS = {"prepare": prepare_infrastructure, "api": serve_api, "worker": serve_worker}
+def seed_accounts() -> None:
+    uvloop.run(create_test_logins(create_dev_services()))
+
+
+def discard_infrastructure() -> None:
+    """Remove what a test run created, given that run's DATABASE_URL and REDIS_KEY_PREFIX."""
+    drop_database(os.environ["DATABASE_URL"])
+    delete_redis_keys(os.environ["REDIS_URL"], os.environ["REDIS_KEY_PREFIX"])
+
+
+COMMANDS = {
+    "prepare": prepare_infrastructure,
+    "api": serve_api,
+    "worker": serve_worker,
+    "seed": seed_accounts,
+    "discard": discard_infrastructure,
+}
 
 
 def run_command() -> None:

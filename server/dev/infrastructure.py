@@ -27,6 +27,12 @@ def check_redis(redis_url: str) -> None:
         ) from None
 
 
+def delete_redis_keys(redis_url: str, key_prefix: str) -> None:
+    with redis.Redis.from_url(redis_url) as client:
+        for key in client.scan_iter(f"{key_prefix}*", count=1_000):
+            client.delete(key)
+
+
 def create_database_if_missing(database_url: str) -> None:
     url = make_url(database_url)
     with _connect_to_server(url) as connection:

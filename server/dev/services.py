@@ -1,13 +1,11 @@
-from ipaddress import IPv4Address, IPv6Address
-
 from brefolio.core.settings import Settings
 from brefolio.purchases.models import Store
 from brefolio.services import Services, create_services
-from brefolio.sources.fetching.address_policy import is_public_address
+from brefolio.sources.fetching.address_policy import IpAddress, is_public_address
 from brefolio.sources.settings import SourceSettings
-from brefolio.summarization.extractive import ExtractiveSummarizer
 from brefolio.summarization.factory import create_cover_recognizer, create_summarizer
 from brefolio.summarization.settings import AiSettings
+from dev.covers import SampleBookSummarizer, SampleCoverRecognizer
 from dev.mailer import DevMailer
 from dev.purchases import DevPurchaseVerifier
 
@@ -21,12 +19,14 @@ def create_dev_services() -> Services:
         source_settings=SourceSettings(),
         address_policy=_is_public_or_loopback,
         mailer=DevMailer(settings),
-        summarizer=create_summarizer(ai_settings) if has_provider else ExtractiveSummarizer(),
-        cover_recognizer=create_cover_recognizer(ai_settings) if has_provider else None,
+        summarizer=create_summarizer(ai_settings) if has_provider else SampleBookSummarizer(),
+        cover_recognizer=(
+            create_cover_recognizer(ai_settings) if has_provider else SampleCoverRecognizer()
+        ),
         purchase_verifiers={store: DevPurchaseVerifier() for store in Store},
     )
 
 
-def _is_public_or_loopback(address: IPv4Address | IPv6Address) -> bool:
+def _is_public_or_loopback(address: IpAddress) -> bool:
     """Loopback is allowed so that the sample site can be summarized."""
     return address.is_loopback or is_public_address(address)

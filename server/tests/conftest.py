@@ -1,1 +1,5 @@
-pytest_plugins = ["tests.fixtures.infrastructure", "tests.fixtures.application"]
+pytest_plugins = [
+    "tests.fixtures.infrastructure",
+    "tests.fixtures.application",
+    "tests.fixtures.sample_site",
+]

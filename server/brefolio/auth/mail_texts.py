@@ -22,7 +22,7 @@ MAIL_TEXTS = {
     (CodePurpose.SIGN_IN, UiLanguage.FR): MailText(
         subject="{code} est votre code Brefolio",
         heading="Votre code de connexion",
-        instructions="Saisissez ce code dans Brefolio. Il est valable une fois, pendant 10 minutes.",
+        instructions="Saisissez ce code dans Brefolio. Il sert une seule fois, sous 10 minutes.",
         notice="Si vous n’avez rien demandé, ignorez ce message. Ne partagez jamais ce code.",
     ),
     (CodePurpose.DELETE_ACCOUNT, UiLanguage.EN): MailText(

@@ -5,8 +5,9 @@ from sqlalchemy import update
 from brefolio.core.database import get_current_time
 from brefolio.summaries.jobs.recovery import recover_jobs
 from brefolio.summaries.models import Summary
+from dev.infrastructure import delete_redis_keys
 from tests.fakes.summarizer import CANNED_BODY
-from tests.fixtures.application import delete_redis_keys, run_test_worker
+from tests.fixtures.application import run_test_worker
 from tests.polling import wait_until
 
 
@@ -18,7 +19,7 @@ async def move_into_past(services, column):
 
 async def test_job_lost_with_redis_is_restarted(account, services):
     summary_id = await account.start_summary()
-    await delete_redis_keys(services)
+    delete_redis_keys(services.settings.redis_url, services.settings.redis_key_prefix)
     await move_into_past(services, Summary.heartbeat_at)
 
     await recover_jobs(services)
