@@ -1,18 +1,139 @@
-"""Composition of a summary from the source's sentences."""
+"""Lays out the selected sentences in each of the three formats."""
 
-import sentencex
+import math
+from itertools import chain, groupby
 
+from brefolio.summarization.extractive.analysis import TextAnalysis, analyze_text
+from brefolio.summarization.extractive.key_phrases import KeyPhrasePicker
+from brefolio.summarization.extractive.lines import has_sentence_end
+from brefolio.summarization.extractive.quotability import score_quotability
+from brefolio.summarization.extractive.ranking import RANKING_WEIGHTS, score_sentences
+from brefolio.summarization.extractive.readability import opens_with_connective, opens_with_pronoun
+from brefolio.summarization.extractive.rendering import render_prose, render_sentence
+from brefolio.summarization.extractive.segmentation import Sentence
+from brefolio.summarization.extractive.selection import select_sentences
+from brefolio.summarization.extractive.vectors import Scores
 from brefolio.summarization.length import compute_target_word_count
 from brefolio.summarization.markdown import escape_markdown
+from brefolio.summarization.options import SummaryFormat
+from brefolio.summarization.quotes.quote import MIN_QUOTE_WORD_COUNT
 from brefolio.summarization.summarizer import SummaryRequest
-from brefolio.summarization.words import collapse_whitespace, count_words
+
+_PARAGRAPH_WORD_COUNT = 90
+_SECTION_WORD_COUNT = 100
+# Bold leads and headings are part of the length.
+_SENTENCE_SHARES = {
+    SummaryFormat.PARAGRAPH: 1,
+    SummaryFormat.KEYPOINTS: 0.88,
+    SummaryFormat.PHILOSOPHY: 0.97,
+}
+# Labels are omitted when they could make the summary longer than its source.
+_MAX_LABELLED_SHARE_OF_SOURCE = 0.8
+
+Passage = list[int]
+"""The indexes of sentences that stay together."""
 
 
 def compose_blocks(request: SummaryRequest, text: str) -> list[str]:
-    remaining_word_count = compute_target_word_count(request.length, text)
-    blocks = []
-    for sentence in sentencex.segment(request.source_language, text):
-        if remaining_word_count > 0 and sentence.strip():
-            blocks.append(escape_markdown(collapse_whitespace(sentence)) + " ")
-            remaining_word_count -= count_words(sentence)
+    """Return the summary as consecutive Markdown blocks, each with its separator."""
+    analysis = analyze_text(request, text)
+    if not analysis.sentences:
+        return []
+    weights = RANKING_WEIGHTS[request.model]
+    scores = score_sentences(analysis, weights)
+    word_count = compute_target_word_count(request.length, text) * _SENTENCE_SHARES[request.format]
+    if request.format is SummaryFormat.PHILOSOPHY:
+        quotability = score_quotability(analysis)
+        indexes = select_sentences(analysis, scores * quotability, weights, word_count)
+        blocks = _compose_philosophy(analysis, _group_passages(analysis, indexes), quotability)
+    else:
+        passages = _group_passages(
+            analysis, select_sentences(analysis, scores, weights, word_count)
+        )
+        if request.format is SummaryFormat.KEYPOINTS:
+            blocks = _compose_key_points(analysis, passages)
+        else:
+            blocks = _compose_paragraphs(analysis, passages)
+    separator = "\n" if request.format is SummaryFormat.KEYPOINTS else "\n\n"
+    return [blocks[0], *(separator + block for block in blocks[1:])]
+
+
+def _compose_paragraphs(analysis: TextAnalysis, passages: list[Passage]) -> list[str]:
+    groups = _merge_passages(analysis, passages, _PARAGRAPH_WORD_COUNT)
+    return [render_prose(_get_sentences(analysis, group)) for group in groups]
+
+
+def _compose_key_points(analysis: TextAnalysis, passages: list[Passage]) -> list[str]:
+    bullets = []
+    for passage, label in zip(passages, _pick_labels(analysis, passages), strict=True):
+        lead = f"**{label}{'' if has_sentence_end(label) else '.'}** " if label else ""
+        sentences = " ".join(map(render_sentence, _get_sentences(analysis, passage)))
+        bullets.append(f"- {lead}{sentences}")
+    return bullets
+
+
+def _compose_philosophy(
+    analysis: TextAnalysis, passages: list[Passage], quotability: Scores
+) -> list[str]:
+    thesis, *ideas = passages
+    # The quote filter accepts a shorter quote only if it is the whole source.
+    min_word_count = MIN_QUOTE_WORD_COUNT if len(analysis.sentences) > 1 else 1
+    blocks = [render_prose(_get_sentences(analysis, thesis))] if ideas else []
+    sections = _merge_passages(analysis, ideas or [thesis], _SECTION_WORD_COUNT)
+    for section, label in zip(sections, _pick_labels(analysis, sections), strict=True):
+        if label:
+            blocks.append(f"## {label}")
+        quote_index = max(section, key=lambda index: quotability[index])
+        for is_quote, indexes in groupby(section, key=quote_index.__eq__):
+            sentences = _get_sentences(analysis, list(indexes))
+            is_quotable = is_quote and len(sentences[0].words) >= min_word_count
+            blocks.append(("> " if is_quotable else "") + render_prose(sentences))
     return blocks
+
+
+def _group_passages(analysis: TextAnalysis, indexes: list[int]) -> list[Passage]:
+    """Attach each sentence that depends on the previous one to it."""
+    passages: list[Passage] = []
+    for index in indexes:
+        sentence, lexicon = analysis.sentences[index], analysis.lexicon
+        is_dependent = opens_with_pronoun(sentence, lexicon) or opens_with_connective(
+            sentence, lexicon
+        )
+        if is_dependent and passages and passages[-1][-1] == index - 1:
+            passages[-1].append(index)
+        else:
+            passages.append([index])
+    return passages
+
+
+def _merge_passages(
+    analysis: TextAnalysis, passages: list[Passage], group_word_count: int
+) -> list[Passage]:
+    """Merge consecutive passages into groups of similar length, near `group_word_count`."""
+    word_counts = [_count_words(analysis, passage) for passage in passages]
+    group_count = max(1, round(sum(word_counts) / group_word_count))
+    groups: list[Passage] = [[] for _ in range(group_count)]
+    preceding_word_count = 0
+    for passage, word_count in zip(passages, word_counts, strict=True):
+        position = (preceding_word_count + word_count / 2) / sum(word_counts)
+        groups[math.floor(position * group_count)] += passage
+        preceding_word_count += word_count
+    return [group for group in groups if group]
+
+
+def _pick_labels(analysis: TextAnalysis, passages: list[Passage]) -> list[str | None]:
+    source_word_count = sum(sentence.word_count for sentence in analysis.sentences)
+    selected_word_count = _count_words(analysis, list(chain.from_iterable(passages)))
+    if selected_word_count > source_word_count * _MAX_LABELLED_SHARE_OF_SOURCE:
+        return [None] * len(passages)
+    picker = KeyPhrasePicker(analysis)
+    labels = (picker.pick_label(passage) for passage in passages)
+    return [label and escape_markdown(label) for label in labels]
+
+
+def _get_sentences(analysis: TextAnalysis, passage: Passage) -> list[Sentence]:
+    return [analysis.sentences[index] for index in passage]
+
+
+def _count_words(analysis: TextAnalysis, passage: Passage) -> int:
+    return sum(sentence.word_count for sentence in _get_sentences(analysis, passage))

@@ -1,0 +1,53 @@
+import pytest
+
+from brefolio.summarization.extractive.boundaries import MAX_SENTENCE_CHARACTERS
+from brefolio.summarization.extractive.segmentation import segment_sentences
+
+
+@pytest.mark.parametrize(
+    ("language", "sentences"),
+    [
+        ("en", ["Dr. Gray met J. K. Hill at 3.5 miles.", '"Go!" he said.']),
+        ("fr", ["M. Dupont garde le phare.", "Il dort peu."]),
+        ("es", ["El Sr. Gil y D. Juan llegaron.", "¿Quién los vio?"]),
+        ("de", ["Der Turm entstand im 19. Jahrhundert.", "Es waren 12.", "Dann kam der Sturm."]),
+        ("it", ["Il faro risale al 44 a.C. e resiste.", "Poi venne G. Rossi."]),
+        ("pt", ["O Sr. Silva viu D. Pedro.", "Depois saiu."]),
+        ("zh", ["海很大。", "夜很长。"]),
+    ],
+)
+def test_sentences_are_split_at_their_ends(language, sentences):
+    actual = segment_sentences(" ".join(sentences), language)
+
+    assert [sentence.text for sentence in actual] == sentences
+
+
+def test_wrapped_lines_are_joined():
+    [sentence] = segment_sentences("The keeper wrote each night to\r\nMary about the lamp.", "en")
+
+    assert sentence.text == "The keeper wrote each night to Mary about the lamp."
+
+
+def test_list_items_are_separate_and_lose_their_markers():
+    sentences = segment_sentences("- trim the lamp\n- wind the clock", "en")
+
+    assert [sentence.text for sentence in sentences] == ["trim the lamp", "wind the clock"]
+
+
+@pytest.mark.parametrize(("heading", "offsets"), [("The Lamp", ()), ("Why keep it?", (0,))])
+def test_heading_labels_the_sentences_after_it(heading, offsets):
+    [sentence] = segment_sentences(f"{heading}\n\nThe lamp burns all night.", "en", offsets)
+
+    assert sentence.heading == heading
+
+
+@pytest.mark.parametrize(
+    "text",
+    ["“" + "The lamp burns all night. " * 500 + "”", "lamp " * 3_000, "x" * 12_000],
+    ids=["quoted", "unpunctuated", "unbroken"],
+)
+def test_unbroken_text_is_split_into_bounded_sentences_without_loss(text):
+    sentences = [sentence.text for sentence in segment_sentences(text, "en")]
+
+    assert max(map(len, sentences)) <= MAX_SENTENCE_CHARACTERS
+    assert "".join(sentences).replace(" ", "") == text.replace(" ", "")
