@@ -1,5 +1,15 @@
-import { Screen } from '../components/common';
+import { SummaryView } from '../components/summary/SummaryView';
+import type { RootScreenProps } from '../navigation/routes';
 
-export function SummaryScreen() {
-  return <Screen title="Summary" />;
+export function SummaryScreen({
+  navigation,
+  route,
+}: RootScreenProps<'Summary'>) {
+  return (
+    <SummaryView
+      summaryId={route.params.summaryId}
+      onBack={navigation.goBack}
+      onClose={navigation.goBack}
+    />
+  );
 }
