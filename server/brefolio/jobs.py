@@ -1,7 +1,7 @@
 """Assembles the arq worker from the jobs of each domain."""
 
 import asyncio
-from collections.abc import Awaitable, Callable
+from collections.abc import Awaitable, Callable, Coroutine
 from typing import Any
 from uuid import UUID
 
@@ -27,6 +27,8 @@ SHUTDOWN_GRACE_SECONDS = 20
 logger = structlog.get_logger()
 
 JobContext = dict[str, Any]
+# arq's own type for a job accepts only functions that are declared with *args and **kwargs.
+JobFunction = Callable[..., Coroutine[Any, Any, None]]
 
 
 def create_worker(services: Services, *, handle_signals: bool = True) -> Worker:
@@ -40,11 +42,9 @@ def create_worker(services: Services, *, handle_signals: bool = True) -> Worker:
     async def run_purge_job(_: JobContext, user_id: str) -> None:
         await _log_failure(purge_account(services, UUID(user_id)))
 
+    jobs: dict[str, JobFunction] = {SUMMARY_JOB: run_summary_job, PURGE_ACCOUNT_JOB: run_purge_job}
     return Worker(
-        functions=[
-            func(run_summary_job, name=SUMMARY_JOB),
-            func(run_purge_job, name=PURGE_ACCOUNT_JOB),
-        ],
+        functions=[func(job, name=name) for name, job in jobs.items()],
         cron_jobs=[
             _schedule_job(services, recover_jobs, second=set(range(0, 60, 5))),
             _schedule_job(services, clean_up_storage, minute=set(range(0, 60, 10))),
@@ -98,7 +98,8 @@ def _schedule_job(
 
     # arq's job keys have no namespace, so the name keeps deployments on one Redis apart.
     name = f"{services.settings.redis_key_prefix}{job.__name__}"
-    return cron(run_scheduled_job, name=name, hour=hour, minute=minute, second=second)
+    function: JobFunction = run_scheduled_job
+    return cron(function, name=name, hour=hour, minute=minute, second=second)
 
 
 async def _log_failure(job: Awaitable[None]) -> None:

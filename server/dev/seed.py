@@ -50,7 +50,7 @@ async def _create_history(services: Services, user: User) -> None:
         return {"source_type": "url", "source_url": f"{site_url}/{path}"}
 
     text = {"source_type": "text", "text": SAMPLE_TEXT_PATH.read_text("utf-8"), "length": "short"}
-    requests_by_age_in_days = [
+    requests_by_age_in_days: list[tuple[int, dict[str, object]]] = [
         (
             0,
             {**describe_link("book"), "mode": "chapters", "length": "short", "format": "keypoints"},
