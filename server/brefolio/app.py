@@ -13,7 +13,11 @@ from brefolio.auth.router import router as auth_router
 from brefolio.core.error_handlers import add_error_handlers
 from brefolio.core.language import load_language_model
 from brefolio.core.middleware import BodyLimitMiddleware, RequestContextMiddleware
+from brefolio.pages.router import router as pages_router
+from brefolio.passkeys.router import router as passkeys_router
 from brefolio.previews.router import router as previews_router
+from brefolio.publications.router import router as publications_router
+from brefolio.purchases.router import router as purchases_router
 from brefolio.services import Services
 from brefolio.summaries.router import router as summaries_router
 from brefolio.system.router import router as system_router
@@ -24,6 +28,10 @@ ROUTERS: list[APIRouter] = [
     assets_router,
     previews_router,
     summaries_router,
+    publications_router,
+    purchases_router,
+    passkeys_router,
+    pages_router,
     system_router,
 ]
 

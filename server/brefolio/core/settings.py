@@ -15,6 +15,7 @@ def _validate_rate_limit(value: str) -> str:
 
 RateLimit = Annotated[str, AfterValidator(_validate_rate_limit)]
 BaseUrl = Annotated[str, Field(pattern="^https?://"), AfterValidator(lambda url: url.rstrip("/"))]
+Sha256Fingerprint = Annotated[str, Field(pattern="^[0-9A-F]{2}(:[0-9A-F]{2}){31}$")]
 
 
 class EnvironmentSettings(BaseSettings):
@@ -47,3 +48,12 @@ class Settings(DatabaseSettings):
     sign_in_limit_per_ip: RateLimit = "60 per hour"
     preview_limit_per_user: RateLimit = "30 per 10 minutes"
     upload_limit_per_user: RateLimit = "60 per hour"
+    purchase_limit_per_user: RateLimit = "30 per hour"
+
+    lifetime_product_id: str = "com.brefolio.lifetime"
+    apple_bundle_id: str = "com.brefolio.app"
+    apple_team_id: str | None = None
+    android_package_name: str = "com.brefolio.app"
+    android_certificate_fingerprints: list[Sha256Fingerprint] = []
+    passkey_domain: str | None = None
+    passkey_extra_origins: list[BaseUrl] = []

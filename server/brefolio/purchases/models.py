@@ -38,5 +38,7 @@ class Purchase(Base):
     """None when the store does not report the price."""
     currency: Mapped[str | None]
     status: Mapped[PurchaseStatus]
+    effective_at: Mapped[datetime | None]
+    """When `status` took effect, according to the store. It orders reports that arrive late."""
     needs_acknowledgement: Mapped[bool] = mapped_column(default=False)
     created_at: Mapped[datetime] = mapped_column(default=get_current_time)

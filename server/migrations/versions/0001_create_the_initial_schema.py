@@ -104,6 +104,7 @@ def upgrade() -> None:
             ),
             nullable=False,
         ),
+        sa.Column("effective_at", sa.DateTime(timezone=True), nullable=True),
         sa.Column("needs_acknowledgement", sa.Boolean(), nullable=False),
         sa.Column("created_at", sa.DateTime(timezone=True), nullable=False),
         sa.ForeignKeyConstraint(
