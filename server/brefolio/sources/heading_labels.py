@@ -99,7 +99,7 @@ def _parse_leading_label(line: str) -> Label | None:
 
 
 def _parse_unit_first(line: str, words: list[re.Match[str]]) -> Label | None:
-    if len(words) < 2 or not words[0][0].isalpha():
+    if len(words) < 2 or not words[0][0].isalpha() or words[0][0].lower() in _ARTICLES:
         return None
     unit, kind = _classify_unit(words[0][0])
     gap = line[words[0].end() : words[1].start()].strip()

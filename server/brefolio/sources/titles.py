@@ -14,7 +14,8 @@ _MIN_CLAUSE_LENGTH = 24
 _MAX_INSPECTED_LENGTH = 2_000
 _MAX_TITLE_OFFSET = 500
 _MAX_SALUTATION_LENGTH = 30
-_SENTENCE_END = re.compile(r"(?<=\w{4}|\d{4})[.!?](?=\s|$)|[。！？]")
+# The lookbehinds skip initials and abbreviations such as "Mrs.".
+_SENTENCE_END = re.compile(r"(?:(?<=\w{5})\.|(?<=[a-zà-ÿ\d]{3})\.|[!?])(?=\s|$)|[。！？]")
 _CLAUSE_END = re.compile(r"[,;:] | [—–(]")
 _TRAILING_SHORT_WORDS = re.compile(r"(?: (?:[a-zà-ÿ]{1,3}|with|from|that|dans|pour|para)){1,4}$")
 _PLACEHOLDER_TITLE = re.compile(

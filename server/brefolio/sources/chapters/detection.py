@@ -5,15 +5,13 @@ from dataclasses import replace
 from brefolio.core.limits import MAX_CHAPTER_COUNT
 from brefolio.sources.chapters.boundaries import Boundary
 from brefolio.sources.chapters.lines import measure_prose, skip_contents
-from brefolio.sources.chapters.markers import (
-    find_markers,
-    find_run_in_markers,
-)
+from brefolio.sources.chapters.markers import find_markers
 from brefolio.sources.chapters.numbered_chapters import find_numbered_boundaries
 from brefolio.sources.chapters.parts import split_into_parts
 from brefolio.sources.chapters.row_titles import format_row_title
-from brefolio.sources.chapters.sections import create_boundaries, find_section_boundaries
+from brefolio.sources.chapters.sections import find_section_boundaries
 from brefolio.sources.chapters.sequences import ChapterSequence, select_sequence
+from brefolio.sources.chapters.unmarked_headings import find_unmarked_boundaries
 from brefolio.sources.chapters.unnumbered_sections import is_book
 from brefolio.sources.document import ChapterSpan, Document
 
@@ -55,10 +53,10 @@ def _find_boundaries(document: Document) -> list[Boundary]:
     markers = find_markers(document)
     sequence = select_sequence(markers, len(document.text))
     sections = find_section_boundaries(document.text, markers)
-    if sequence and (not sections or _outranks_headings(sequence)):
+    if sequence and (not sections or _outranks_sections(sequence, sections, len(document.text))):
         boundaries = find_numbered_boundaries(document, markers, sequence)
     else:
-        boundaries = sections or _find_run_in_boundaries(document.text)
+        boundaries = sections or find_unmarked_boundaries(document.text)
     if not boundaries:
         return []
     has_front_matter = is_book(document) or not sections
@@ -76,15 +74,12 @@ def _choose_lead_title(document: Document, boundaries: list[Boundary]) -> str:
     return document.title or _INTRODUCTION_TITLES["en"]
 
 
-def _outranks_headings(sequence: ChapterSequence) -> bool:
-    is_explicit = sequence.level is not None or sequence.markers[-1].has_known_unit
-    return is_explicit and sequence.coverage >= _MIN_COVERAGE_OVER_HEADINGS
-
-
-def _find_run_in_boundaries(text: str) -> list[Boundary]:
-    markers = find_run_in_markers(text)
-    # A list of what each chapter contains spans only a small part of its text.
-    if len(markers) < 2 or markers[-1].start - markers[0].start < len(text) / 3:
-        return []
-    boundaries = create_boundaries(text, markers)
-    return boundaries if len(boundaries) >= 2 else []
+def _outranks_sections(
+    sequence: ChapterSequence, sections: list[Boundary], text_length: int
+) -> bool:
+    """Return False for numbered steps that fill only one or two of the sections."""
+    first, last = sequence.markers[0], sequence.markers[-1]
+    end = next((section.start for section in sections if section.start > last.start), text_length)
+    coverage = min(sequence.coverage, (end - first.start) / text_length)
+    is_explicit = sequence.level is not None or last.has_known_unit
+    return is_explicit and coverage >= _MIN_COVERAGE_OVER_HEADINGS

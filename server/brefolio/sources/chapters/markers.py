@@ -1,6 +1,7 @@
 """Finds the lines of a document that could start a chapter."""
 
 import re
+from collections import Counter
 from dataclasses import dataclass
 
 from brefolio.sources.chapters.lines import LINE, has_page_reference
@@ -12,6 +13,8 @@ from brefolio.sources.prose import ends_sentence
 _MAX_HEADING_LENGTH = 320
 _MAX_UNIT_FREE_HEADING_LENGTH = 100
 _MAX_SECTION_NAME_WORD_COUNT = 8
+# Once in the table of contents and once in the body.
+_MAX_HEADING_REPEAT_COUNT = 2
 _SECTION_NAME = re.compile(
     r"(?:(?:the|an?|\w+['’]s|post) ?-?){0,2}"
     r"(?:preface|prefatory|prefacio|prefazione|prologue|prologo|prolog|proemio|foreword|vorwort"
@@ -40,6 +43,14 @@ class Marker:
     @property
     def number(self) -> int | None:
         return self.label.number if self.label else None
+
+    @property
+    def label_text(self) -> str:
+        return self.label.text if self.label else ""
+
+    @property
+    def ends_with_page_number(self) -> bool:
+        return self.label is not None and self.label.title[-1:].isdigit()
 
     @property
     def has_known_unit(self) -> bool:
@@ -80,6 +91,21 @@ def find_run_in_markers(text: str) -> list[Marker]:
         and label.kind is LabelKind.CHAPTER
         and label.has_separator
         and ends_sentence(line[0])
+    ]
+
+
+def find_upper_case_markers(text: str) -> list[Marker]:
+    """Return the lines in capitals that are neither quoted nor repeated, as a speaker's name is."""
+    lines = [
+        line
+        for line in LINE.finditer(text)
+        if len(line[0]) <= _MAX_UNIT_FREE_HEADING_LENGTH and line[0].isupper()
+    ]
+    counts = Counter(line[0] for line in lines)
+    return [
+        Marker(line.start(), line.end(), line[0], None, None)
+        for line in lines
+        if line[0][0].isalpha() and counts[line[0]] <= _MAX_HEADING_REPEAT_COUNT
     ]
 
 

@@ -1,6 +1,7 @@
 """Turns a sequence of numbered headings into rows, with the front and back matter around it."""
 
 from bisect import bisect_left
+from itertools import islice
 
 from brefolio.sources.chapters.boundaries import Boundary
 from brefolio.sources.chapters.lines import LINE
@@ -8,12 +9,12 @@ from brefolio.sources.chapters.markers import Marker
 from brefolio.sources.chapters.sequences import ChapterSequence, select_sequence
 from brefolio.sources.chapters.unnumbered_sections import find_unnumbered_sections
 from brefolio.sources.document import Document
-from brefolio.sources.heading_labels import LabelKind
+from brefolio.sources.heading_labels import LabelKind, parse_label
 from brefolio.sources.prose import ends_sentence
 
 _MAX_VOLUME_PAGE_LENGTH = 600
 _MAX_TITLE_LENGTH = 200
-_MIN_TITLED_CHAPTER_SHARE = 0.75
+_MIN_TITLED_CHAPTER_SHARE = 0.7
 _MIN_SENTENCE_TITLE_CHAPTER_COUNT = 5
 _DIALOGUE_OPENERS = tuple("\"'“‘«„»—–-")
 
@@ -35,50 +36,61 @@ def _create_chapter_boundaries(
     text: str, markers: list[Marker], chain: list[Marker]
 ) -> list[Boundary]:
     volumes = [marker for marker in markers if marker.is_volume]
-    has_restart = any(marker.number == 1 for marker in chain[1:])
+    previous_ends = [0, *(marker.end for marker in chain[:-1])]
+    opened_volumes = [
+        _find_last_volume(volumes, previous_end, marker.start)
+        for previous_end, marker in zip(previous_ends, chain, strict=True)
+    ]
+    restarts_per_volume = any(
+        volume and marker.number == 1
+        for volume, marker in zip(opened_volumes[1:], chain[1:], strict=True)
+    )
+    titles = _read_titles(text, chain)
     boundaries = []
     volume_label = ""
-    previous_end = 0
-    for marker, title in zip(chain, _read_titles(text, chain), strict=True):
+    for index, marker in enumerate(chain):
         start = marker.start
-        volume_index = bisect_left(volumes, start, key=lambda volume: volume.start) - 1
-        volume = volumes[volume_index] if volume_index >= 0 else None
-        if volume and volume.label and volume.start >= previous_end:
-            volume_label = volume.label.text if has_restart else ""
-            if start - volume.start <= min(_MAX_VOLUME_PAGE_LENGTH, volume.start - previous_end):
+        if volume := opened_volumes[index]:
+            volume_label = volume.label_text if restarts_per_volume else ""
+            # A volume's own heading opens its first chapter, not the end of the previous one.
+            previous_length = volume.start - previous_ends[index]
+            if start - volume.start <= min(_MAX_VOLUME_PAGE_LENGTH, previous_length):
                 start = volume.start
-        label = marker.label.text if marker.label else ""
-        boundaries.append(Boundary(start, title, label, volume_label))
-        previous_end = marker.end
+        boundaries.append(Boundary(start, titles[index], marker.label_text, volume_label))
     return boundaries
 
 
+def _find_last_volume(volumes: list[Marker], start: int, end: int) -> Marker | None:
+    index = bisect_left(volumes, end, key=lambda volume: volume.start) - 1
+    return volumes[index] if index >= 0 and volumes[index].start >= start else None
+
+
 def _read_titles(text: str, chain: list[Marker]) -> list[str]:
-    """Take a title from the line after the label if most chapters of the book have one there."""
+    """Take titles from the line after the label if most chapters clearly have one there."""
     ends = [marker.start for marker in chain[1:]] + [len(text)]
     allows_sentences = len(chain) >= _MIN_SENTENCE_TITLE_CHAPTER_COUNT
     own_titles = [marker.label.title if marker.label else "" for marker in chain]
-    titles = [
-        own_title or _read_title_line(text, marker.end, end, allows_sentences=allows_sentences)
-        for own_title, marker, end in zip(own_titles, chain, ends, strict=True)
-    ]
-    is_titled = sum(map(bool, titles)) >= len(chain) * _MIN_TITLED_CHAPTER_SHARE
-    return titles if is_titled else own_titles
+    titles = []
+    clear_title_count = 0
+    for own_title, marker, end in zip(own_titles, chain, ends, strict=True):
+        lines = [line[0] for line in islice(LINE.finditer(text, marker.end, end), 2)]
+        line = lines[0] if len(lines) == 2 and _is_possible_title(lines[0]) else ""
+        titles.append(own_title or line)
+        if line and ends_sentence(line) and not line.isupper():
+            clear_title_count += allows_sentences and _is_caption(line, lines[1])
+        else:
+            clear_title_count += bool(line)
+    return titles if clear_title_count >= len(chain) * _MIN_TITLED_CHAPTER_SHARE else own_titles
 
 
-def _read_title_line(text: str, start: int, end: int, *, allows_sentences: bool) -> str:
-    line = LINE.search(text, start)
-    body_line = LINE.search(text, line.end()) if line else None
-    if not line or not body_line or body_line.start() >= end:
-        return ""
-    title = line[0]
-    if len(title) > _MAX_TITLE_LENGTH or not any(map(str.isalpha, title)):
-        return ""
-    if title.isupper():
-        return title
-    if title.endswith((",", ";", ":")) or title[0].islower():
-        return ""
-    if not ends_sentence(title):
-        return title
-    is_caption = len(body_line[0]) > _MAX_TITLE_LENGTH and not title.startswith(_DIALOGUE_OPENERS)
-    return title if allows_sentences and is_caption else ""
+def _is_possible_title(line: str) -> bool:
+    if len(line) > _MAX_TITLE_LENGTH or not any(map(str.isalpha, line)):
+        return False
+    label = parse_label(line)
+    if label and label.number == 1 and label.has_separator:
+        return False
+    return line.isupper() or not (line.endswith((",", ";", ":")) or line[0].islower())
+
+
+def _is_caption(sentence: str, next_line: str) -> bool:
+    return len(next_line) > _MAX_TITLE_LENGTH and not sentence.startswith(_DIALOGUE_OPENERS)

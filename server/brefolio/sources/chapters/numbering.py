@@ -10,6 +10,7 @@ from brefolio.sources.document_builder import PARAGRAPH_SEPARATOR
 from brefolio.sources.heading_labels import LabelKind
 
 _MIN_CONTENTS_ENTRY_COUNT = 3
+_MIN_CONTINUATION_COUNT = 2
 _MAX_GAP_CANDIDATE_COUNT = 200
 # The score of a chain grows by this much when a number follows the previous one by the key.
 _STEP_SCORES = {1: 1.0, 2: 0.5, 3: 0.25}
@@ -49,6 +50,12 @@ def remove_out_of_sequence(series: list[Marker], markers: list[Marker]) -> list[
         if previous is None:
             is_heading = marker.number is not None
         elif marker.number == 1 and _has_value_between(volume_starts, previous.start, marker.start):
+            is_heading = True
+        elif _is_successor(previous, marker):
+            is_heading = True
+        elif marker.number == previous.number == 1 and previous.ends_with_page_number:
+            # The table of contents writes the unit word only in its first entry.
+            chain.pop()
             is_heading = True
         elif next_marker and _is_successor(previous, next_marker):
             is_heading = False
@@ -110,6 +117,16 @@ def fill_gaps(chain: list[Marker], markers: list[Marker]) -> list[Marker]:
             filled_chain += _find_predecessor(marker, previous.start if previous else -1, markers)
         filled_chain.append(marker)
     return filled_chain
+
+
+def find_continuation(last: Marker, markers: list[Marker], min_length: float) -> list[Marker]:
+    """Return the headings that count on from `last` in another style: "Tale VI", "VII", "VIII"."""
+    chain = [last]
+    for marker in markers:
+        previous = chain[-1]
+        if _is_successor(previous, marker) and marker.start - previous.start >= min_length:
+            chain.append(marker)
+    return chain[1:] if len(chain) > _MIN_CONTINUATION_COUNT else []
 
 
 def _find_predecessor(marker: Marker, after_offset: int, markers: list[Marker]) -> list[Marker]:

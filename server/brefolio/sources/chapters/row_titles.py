@@ -14,6 +14,7 @@ _SENTENCE_START = re.compile(r"(?:^|[:?!—]|--|\w\w\.)[ \"'“‘«„¿¡(]*$"
 _FOOTNOTE_MARK = re.compile(r"\(\*\)|\[\w{1,3}\]")
 _MAX_SAMPLE_LENGTH = 20_000
 _MAX_ACRONYM_LENGTH = 4
+_MIN_CAPITALS_LENGTH = 12
 _ENGLISH_MINOR_WORD = re.compile("a|an|and|as|at|but|by|for|from|in|nor|of|on|or|the|to|with")
 _GERMAN_MINOR_WORD = re.compile(
     "d(?:er|ie|as|es|em|en)|eine?[mnrs]?|und|oder|vo[mnr]|zu[mr]?|[ia][mn]|auf|aus|mit|für|über"
@@ -25,13 +26,19 @@ def format_row_title(boundary: Boundary, row_text: str, language: str | None) ->
     title = _FOOTNOTE_MARK.sub("", title).strip(" *_:") or title
     if title.endswith(".") and not title.endswith("..") and "." not in title[-4:-1]:
         title = title[:-1]
-    if title.isupper() and (boundary.label or len(title) > _MAX_ACRONYM_LENGTH):
+    if _is_in_capitals(title) and (boundary.label or len(title) > _MAX_ACRONYM_LENGTH):
         title = _recase_title(title, row_text[:_MAX_SAMPLE_LENGTH], language)
     label = _recase_label(boundary.label, language)
     separator = ": " if " " in label else ". "
     heading = separator.join(filter(None, [label, title]))
     heading = " · ".join(filter(None, [_recase_label(boundary.volume_label, language), heading]))
     return shorten_text(heading, MAX_TITLE_LENGTH)
+
+
+def _is_in_capitals(title: str) -> bool:
+    """Return True also for "THE SHIP'S LOG (continued)"."""
+    first_words = title[: max(len(title) // 2, _MIN_CAPITALS_LENGTH)]
+    return first_words.isupper()
 
 
 def _recase_label(label: str, language: str | None) -> str:

@@ -13,12 +13,14 @@ _MAX_LEVEL_COUNT = 6
 def find_section_boundaries(text: str, markers: list[Marker]) -> list[Boundary]:
     """Split at the highest heading level that divides the text. Empty if no level does."""
     levels = sorted({marker.level for marker in markers if marker.level is not None})
+    # Headings that leave one section this long only mark a title page or an appendix.
+    max_length = max(PART_LENGTH, len(text) * _MAX_SECTION_SHARE)
     for level in levels[:_MAX_LEVEL_COUNT]:
         headings = [m for m in markers if m.level is not None and m.level <= level]
         if _is_document_title(headings):
             headings = headings[1:]
         boundaries = create_boundaries(text, headings)
-        if len(boundaries) >= 2 and not _has_dominant_section(boundaries, len(text)):
+        if len(boundaries) >= 2 and measure_longest_section(boundaries, len(text)) <= max_length:
             return boundaries
     return []
 
@@ -36,13 +38,11 @@ def create_boundaries(text: str, headings: list[Marker]) -> list[Boundary]:
     return boundaries
 
 
+def measure_longest_section(boundaries: list[Boundary], text_length: int) -> int:
+    starts = [0, *(boundary.start for boundary in boundaries), text_length]
+    return max(end - start for start, end in pairwise(starts))
+
+
 def _is_document_title(headings: list[Marker]) -> bool:
     first_level, *other_levels = (heading.level or 0 for heading in headings)
     return len(other_levels) >= 2 and first_level < min(other_levels)
-
-
-def _has_dominant_section(boundaries: list[Boundary], text_length: int) -> bool:
-    """Return True if the headings only mark a title page or an appendix of a long text."""
-    starts = [0, *(boundary.start for boundary in boundaries), text_length]
-    longest_length = max(end - start for start, end in pairwise(starts))
-    return longest_length > max(PART_LENGTH, text_length * _MAX_SECTION_SHARE)

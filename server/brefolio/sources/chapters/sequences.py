@@ -1,13 +1,14 @@
 """Selects the sequence of numbered headings that forms a document's chapters."""
 
 from collections import defaultdict
-from dataclasses import dataclass
+from dataclasses import dataclass, replace
 from statistics import median
 from typing import NamedTuple
 
 from brefolio.sources.chapters.markers import Marker
 from brefolio.sources.chapters.numbering import (
     fill_gaps,
+    find_continuation,
     find_longest_chain,
     remove_contents_entries,
     remove_out_of_sequence,
@@ -63,7 +64,11 @@ def select_sequence(markers: list[Marker], text_length: int) -> ChapterSequence 
     if not sequences:
         return None
     min_coverage = max(sequence.coverage for sequence in sequences) * _MIN_RELATIVE_COVERAGE
-    return min((s for s in sequences if s.coverage >= min_coverage), key=_rank_sequence)
+    best = min((s for s in sequences if s.coverage >= min_coverage), key=_rank_sequence)
+    continuation = find_continuation(
+        best.markers[-1], candidates, max(best.median_length / 2, _MIN_BARE_CHAPTER_LENGTH)
+    )
+    return replace(best, markers=best.markers + continuation)
 
 
 def _group_by_style(markers: list[Marker]) -> dict[_Style, list[Marker]]:
@@ -115,7 +120,7 @@ def _remove_minor_runs(chain: list[Marker], text_length: int) -> list[Marker]:
     """Drop restarts with far shorter sections: annotated contents, and endnotes by chapter."""
     runs: list[list[tuple[Marker, int]]] = []
     for marker, length in zip(chain, _measure_chapters(chain, text_length), strict=True):
-        if not runs or (marker.number == 1 and runs[-1][-1][0].number != 0):
+        if not runs or (marker.number and marker.number <= (runs[-1][-1][0].number or 0)):
             runs.append([])
         runs[-1].append((marker, length))
     if len(runs) == 1:
@@ -127,7 +132,7 @@ def _remove_minor_runs(chain: list[Marker], text_length: int) -> list[Marker]:
         marker
         for run, run_median in zip(runs, medians, strict=True)
         if run_median >= main_median * _MIN_RUN_LENGTH_RATIO
-        and (len(run) > 1 or run[0][0].number == 1)
+        and (len(run) > 1 or run[0][0].number == 1 or run is not runs[0])
         for marker, _ in run
     ]
 

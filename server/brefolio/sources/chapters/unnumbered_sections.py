@@ -38,7 +38,15 @@ def find_unnumbered_sections(
             return marker.level < chapter_level
         return marker.level <= chapter_level
 
-    sections = [m for m in markers if m.start not in numbered_starts and is_section(m)]
+    back_titles = {marker.text.casefold() for marker in markers if marker.start > last_start}
+    sections = [
+        marker
+        for marker in markers
+        if marker.start not in numbered_starts
+        and is_section(marker)
+        # The table of contents names the epilogue too.
+        and not (marker.start < first_start and marker.text.casefold() in back_titles)
+    ]
     starts = sorted({*numbered_starts, *(section.start for section in sections), len(text)})
     boundaries: list[Boundary] = []
     title_block: Boundary | None = None

@@ -10,7 +10,7 @@ _BODY_OUTLINE_LEVEL = 9
 _MAX_INHERITANCE_DEPTH = 10
 # Word stores built-in names in English. Other editors store the translated name.
 _HEADING_NAME = re.compile(r"(?:heading|titre|t[ií]tulo|überschrift|titolo) ?([1-9])")
-_CONTENTS_NAME = re.compile(r"(?:toc|contents) (?:[1-9]|heading)")
+_CONTENTS_NAME = re.compile(r"(?:toc|contents) ?(?:[1-9]|heading)")
 
 
 def get_attribute(element: etree._Element | None, name: str = "val") -> str | None:

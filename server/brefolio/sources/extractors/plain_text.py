@@ -31,10 +31,8 @@ _INLINE_MARKUP = re.compile(
 def extract_plain_text(text: str, kind: SourceKind) -> Document:
     lines = map(str.strip, text.splitlines())
     blocks = [list(block) for has_text, block in groupby(lines, key=bool) if has_text]
-    wrap_width = _measure_wrap_width(blocks)
-    if wrap_width:
-        blocks = remove_page_breaks(blocks)
-    paragraphs = list(_read_paragraphs(blocks, wrap_width))
+    blocks = remove_page_breaks(blocks)
+    paragraphs = list(_read_paragraphs(blocks, _measure_wrap_width(blocks)))
     texts = resolve_hyphenation([join_lines(lines) for lines, _ in paragraphs])
     builder = DocumentBuilder()
     for paragraph, (_, level) in zip(texts, paragraphs, strict=True):

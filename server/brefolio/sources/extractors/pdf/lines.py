@@ -65,18 +65,19 @@ def measure_body_height(lines: Iterable[Line]) -> float:
 
 def read_page_lines(page: pypdfium2.PdfPage, page_index: int) -> list[Line]:
     """Return lines in content order, without rotated stamps and text outside the crop box."""
-    text_page = page.get_textpage()
-    try:
-        return list(_PageReader(text_page, page_index, page.get_bbox()).read_lines())
-    finally:
-        text_page.close()
+    reader = _PageReader(page.get_textpage(), page_index, page.get_bbox())
+    # PDFium orders the text correctly only if the page's rotation makes it upright.
+    if reader.upright_rotation != page.get_rotation():
+        page.set_rotation(reader.upright_rotation)
+        reader = _PageReader(page.get_textpage(), page_index, page.get_bbox())
+    return list(reader.read_lines())
 
 
 class _PageReader:
     def __init__(
         self, text_page: pypdfium2.PdfTextPage, page_index: int, crop_box: tuple[float, ...]
     ) -> None:
-        self._text_page = text_page.raw
+        self._text_page = text_page
         self._page_index = page_index
         self._rect = pdfium.FS_RECTF()
         self._text = _read_indexed_text(text_page)
@@ -90,6 +91,11 @@ class _PageReader:
             lengths_by_turns[turns] += end - start
         self._turns = max(lengths_by_turns, key=lengths_by_turns.__getitem__, default=0)
         self._crop_box = self._orient_box(*crop_box)
+
+    @property
+    def upright_rotation(self) -> int:
+        """The clockwise page rotation, in degrees, at which most of the text is upright."""
+        return -90 * (self._turns or 0) % 360
 
     def read_lines(self) -> Iterator[Line]:
         lacks_spaces = len(self._text) > _MAX_MEAN_WORD_LENGTH * len(self._text.split())
