@@ -1,32 +1,39 @@
-import { useEffect, useState } from 'react';
+import { useEffect } from 'react';
 import { AppProviders } from './src/components/AppProviders';
 import { ErrorBoundary } from './src/components/common';
 import { RootNavigator } from './src/navigation/RootNavigator';
 import { SplashScreen } from './src/screens/SplashScreen';
 import { registerServices } from './src/services/registry';
 import type { Services } from './src/services/types';
+import { startNetworkMonitoring } from './src/stores/networkStore';
 import { loadPreferences } from './src/stores/preferencesStore';
+import { restoreSession } from './src/stores/sessionActions';
+import { useSessionStore } from './src/stores/sessionStore';
 import { reportError } from './src/utils/reportError';
 
 export function App({ services }: { services: Services }) {
   // During render, because the effects of children run before those of App.
   registerServices(services);
-  const [hasPreferences, setHasPreferences] = useState(false);
+  const status = useSessionStore(state => state.status);
 
-  // The native splash stays until the stored theme and language apply.
   useEffect(() => {
+    // The native splash stays until the stored theme and language apply.
     loadPreferences()
-      .then(() => {
-        setHasPreferences(true);
-        return services.device.hideNativeSplash();
-      })
+      .then(() =>
+        Promise.all([services.device.hideNativeSplash(), restoreSession()]),
+      )
       .catch(reportError);
+    return startNetworkMonitoring();
   }, [services]);
 
   return (
     <AppProviders>
       <ErrorBoundary>
-        {hasPreferences ? <RootNavigator isSignedIn /> : <SplashScreen />}
+        {status === 'starting' ? (
+          <SplashScreen />
+        ) : (
+          <RootNavigator isSignedIn={status === 'signedIn'} />
+        )}
       </ErrorBoundary>
     </AppProviders>
   );

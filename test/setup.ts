@@ -1,5 +1,8 @@
+import { setCredentials } from '../src/api/session';
 import { registerServices } from '../src/services/registry';
 import { createFakeServices } from './createFakeServices';
+import { fakeApi } from './fakeApi';
+import { FakeEventSource } from './fakeEventSource';
 
 const mockStores = new Set();
 
@@ -10,6 +13,11 @@ jest.mock('react-native-keyboard-controller', () =>
 jest.mock(
   'react-native-safe-area-context',
   () => require('react-native-safe-area-context/jest/mock').default,
+);
+
+jest.mock(
+  'react-native-sse',
+  () => require('./fakeEventSource').FakeEventSource,
 );
 
 // Records every store, so that each test starts from the initial state.
@@ -28,8 +36,13 @@ jest.mock('zustand', () => {
 });
 
 beforeEach(() => {
+  fakeApi.reset();
+  FakeEventSource.instances = [];
   // Persisted stores write on reset, so the test gets a second, empty set of services.
   registerServices(createFakeServices());
   mockStores.forEach(store => store.setState(store.getInitialState(), true));
   registerServices(createFakeServices());
 });
+
+// Stops the timers and streams of the test's session.
+afterEach(() => setCredentials(null));

@@ -7,6 +7,7 @@ export const common = {
     retry: 'Try again',
   },
   loading: 'Loading',
+  deletion: { done: 'Summary deleted', undo: 'Undo' },
   offline: 'You’re offline. Saved summaries still open.',
   tabs: { New: 'New', History: 'History', Settings: 'Settings' },
   crash: {

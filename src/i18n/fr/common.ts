@@ -9,6 +9,7 @@ export const common: Translation<'common'> = {
     retry: 'Réessayer',
   },
   loading: 'Chargement',
+  deletion: { done: 'Résumé supprimé', undo: 'Annuler' },
   offline: 'Vous êtes hors ligne. Vos résumés restent lisibles.',
   tabs: { New: 'Nouveau', History: 'Historique', Settings: 'Réglages' },
   crash: {
