@@ -1,5 +1,62 @@
-import { Screen } from '../components/common';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
+import { Banner, IconTile, Screen, Text } from '../components/common';
+import { CodeField } from '../components/sign-in/CodeField';
+import { CodeStatus } from '../components/sign-in/CodeStatus';
+import { sizes, spacing } from '../constants/theme';
+import { useCodeEntry } from '../hooks/useCodeEntry';
+import type { RootScreenProps } from '../navigation/routes';
 
-export function CodeEntryScreen() {
-  return <Screen title="CodeEntry" />;
+export function CodeEntryScreen({
+  navigation,
+  route,
+}: RootScreenProps<'CodeEntry'>) {
+  const { t } = useTranslation(['signIn', 'common']);
+  const { email } = route.params;
+  const entry = useCodeEntry(email);
+
+  return (
+    <Screen
+      onBack={navigation.goBack}
+      maxWidth={sizes.formMaxWidth}
+      contentStyle={styles.content}
+    >
+      <IconTile icon="mail-unread-outline" size="large" style={styles.tile} />
+      <Text role="heading" variant="display">
+        {t('code.title')}
+      </Text>
+      <Text color="textSecondary" style={styles.instructions}>
+        {t('code.sentTo')} <Text variant="bodyMedium">{email}</Text>.{' '}
+        {t('code.validity')}
+      </Text>
+      <CodeField
+        label={t('code.label')}
+        code={entry.code}
+        isInvalid={entry.isCodeRejected}
+        onChangeText={entry.changeCode}
+      />
+      {entry.errorMessage !== null && (
+        <Banner
+          tone="danger"
+          message={entry.errorMessage}
+          action={
+            entry.retry
+              ? { label: t('common:actions.retry'), onPress: entry.retry }
+              : undefined
+          }
+        />
+      )}
+      <CodeStatus entry={entry} />
+    </Screen>
+  );
 }
+
+const styles = StyleSheet.create({
+  content: {
+    gap: spacing.md,
+    paddingHorizontal: spacing.xl,
+    paddingTop: spacing.lg,
+  },
+  tile: { marginBottom: spacing.sm },
+  instructions: { marginBottom: spacing.md },
+});
