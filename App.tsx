@@ -1,6 +1,7 @@
 import { useEffect } from 'react';
 import { AppProviders } from './src/components/AppProviders';
 import { ErrorBoundary } from './src/components/common';
+import { useIncomingLinks } from './src/hooks/useIncomingLinks';
 import { RootNavigator } from './src/navigation/RootNavigator';
 import { SplashScreen } from './src/screens/SplashScreen';
 import { registerServices } from './src/services/registry';
@@ -15,6 +16,7 @@ export function App({ services }: { services: Services }) {
   // During render, because the effects of children run before those of App.
   registerServices(services);
   const status = useSessionStore(state => state.status);
+  useIncomingLinks(services.incomingLinks);
 
   useEffect(() => {
     // The native splash stays until the stored theme and language apply.

@@ -1,5 +1,14 @@
-import { Screen } from '../components/common';
+import { StatusBar } from 'react-native';
+import { CameraCapture } from '../components/camera/CameraCapture';
+import { darkTheme } from '../constants/theme';
+import { ThemeContext } from '../hooks/useTheme';
 
+/** Dark in both themes, as a camera is. */
 export function CameraScreen() {
-  return <Screen title="Camera" />;
+  return (
+    <ThemeContext value={darkTheme}>
+      <StatusBar barStyle="light-content" />
+      <CameraCapture />
+    </ThemeContext>
+  );
 }

@@ -1,5 +1,76 @@
-import { Screen } from '../components/common';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { OfflineBanner, Screen } from '../components/common';
+import { CoverSource } from '../components/summary-form/CoverSource';
+import { FileSource } from '../components/summary-form/FileSource';
+import { LinkSource } from '../components/summary-form/LinkSource';
+import { OptionControls } from '../components/summary-form/OptionControls';
+import { QuotaBadge } from '../components/summary-form/QuotaBadge';
+import { ReplaceTextSheet } from '../components/summary-form/ReplaceTextSheet';
+import { SourceTabs } from '../components/summary-form/SourceTabs';
+import { SubmitButton } from '../components/summary-form/SubmitButton';
+import { TextSource } from '../components/summary-form/TextSource';
+import { spacing } from '../constants/theme';
+import { useBreakpoint } from '../hooks/useBreakpoint';
+import { useSharedSource } from '../hooks/useSharedSource';
+import { useSummaryForm } from '../hooks/useSummaryForm';
+import { setOptions } from '../stores/draftStore';
+
+const TWO_COLUMN_MAX_WIDTH = 1040;
+const OPTIONS_COLUMN_WIDTH = 360;
 
 export function HomeScreen() {
-  return <Screen title="Home" />;
+  const { t } = useTranslation('home');
+  const form = useSummaryForm();
+  const { needsConfirmation } = useSharedSource();
+  const hasTwoColumns = useBreakpoint() === 'expanded';
+
+  return (
+    <Screen
+      title={t('title')}
+      actions={<QuotaBadge />}
+      maxWidth={hasTwoColumns ? TWO_COLUMN_MAX_WIDTH : undefined}
+      footer={
+        <View style={hasTwoColumns && styles.optionsFooter}>
+          <SubmitButton
+            isDisabled={!form.canSubmit}
+            isLoading={form.isSubmitting}
+            onPress={form.submitForm}
+          />
+        </View>
+      }
+    >
+      {!form.isOnline && <OfflineBanner style={styles.banner} />}
+      <View style={hasTwoColumns && styles.columns}>
+        <View style={[styles.source, hasTwoColumns && styles.sourceColumn]}>
+          <SourceTabs />
+          {form.sourceType === 'text' && <TextSource />}
+          {form.sourceType === 'url' && (
+            <LinkSource previewState={form.previewState} />
+          )}
+          {form.sourceType === 'file' && <FileSource />}
+          {form.sourceType === 'cover' && <CoverSource />}
+        </View>
+        <View style={hasTwoColumns && styles.optionsColumn}>
+          <OptionControls
+            options={form.options}
+            onChange={setOptions}
+            sourceType={form.sourceType}
+            requiresChapters={form.requiresChapters}
+          />
+        </View>
+      </View>
+      {form.consentSheet}
+      <ReplaceTextSheet isOpen={needsConfirmation} />
+    </Screen>
+  );
 }
+
+const styles = StyleSheet.create({
+  banner: { marginBottom: spacing.md },
+  source: { gap: spacing.md },
+  columns: { flexDirection: 'row', gap: spacing.xxl },
+  sourceColumn: { flex: 1 },
+  optionsColumn: { width: OPTIONS_COLUMN_WIDTH },
+  optionsFooter: { width: OPTIONS_COLUMN_WIDTH, alignSelf: 'flex-end' },
+});

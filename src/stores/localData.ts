@@ -3,6 +3,7 @@ import { deleteStoredAccount } from '../services/accountStorage';
 import { eraseDatabase } from '../services/cache/database';
 import { getServices } from '../services/registry';
 import { useDeletionStore } from './deletionStore';
+import { resetDraft } from './draftStore';
 import { useHistoryStore } from './historyStore';
 import { useLiveJobStore } from './liveJobStore';
 import { useSummaryStore } from './summaryStore';
@@ -24,6 +25,7 @@ export function resetSessionStores(): void {
 /** Erases everything that belongs to an account. A store with such data adds its function here. */
 export async function eraseLocalData(): Promise<void> {
   const { tokenStorage, fileSystem } = getServices();
+  resetDraft();
   const results = await Promise.allSettled([
     // First: without a stored account, the next start or sign-in repeats an unfinished erasure.
     deleteStoredAccount(),
