@@ -14,6 +14,7 @@ import { SummaryScreen } from '../screens/SummaryScreen';
 import { MainTabs } from './MainTabs';
 import { createNavigationTheme } from './navigationTheme';
 import type { RootStackParamList } from './routes';
+import { SessionTasks } from './SessionTasks';
 
 const Stack = createStackNavigator<RootStackParamList>();
 
@@ -65,6 +66,7 @@ export function RootNavigator({ isSignedIn }: { isSignedIn: boolean }) {
           navigationKey={isSignedIn ? 'signedIn' : 'signedOut'}
         />
       </Stack.Navigator>
+      {isSignedIn && <SessionTasks />}
     </NavigationContainer>
   );
 }

@@ -1,3 +1,56 @@
 import type { Translation } from '../types';
 
-export const paywall: Translation<'paywall'> = {};
+export const paywall: Translation<'paywall'> = {
+  title: 'Payez une fois.\nLisez à vie.',
+  freeUsed: 'Vous avez utilisé vos 3\u00a0résumés gratuits.',
+  freeLeft_one: 'Il vous reste {{count}}\u00a0résumé gratuit.',
+  freeLeft_other: 'Il vous reste {{count}}\u00a0résumés gratuits.',
+  benefits: {
+    unlimited: {
+      title: 'Résumés illimités',
+      description: 'Livres, pages, fichiers et couvertures',
+    },
+    devices: {
+      title: 'Sur tous vos appareils',
+      description: 'L’achat suit votre compte',
+    },
+    noSubscription: {
+      title: 'Sans abonnement',
+      description: 'Un seul paiement, rien à résilier',
+    },
+  },
+  fairUse:
+    'Usage raisonnable\u202f: jusqu’à {{maxJobsPerHour}}\u00a0résumés par heure, {{maxRunningJobs}}\u00a0à\u00a0la\u00a0fois.',
+  unlockFor: 'Débloquer pour {{price}}',
+  unlock: 'Débloquer l’accès à vie',
+  finishUnlocking: 'Terminer l’activation',
+  restore: 'Restaurer l’achat',
+  offline:
+    'Vous êtes hors ligne. Reconnectez-vous pour débloquer l’accès à vie.',
+  owned: {
+    title: 'Vous avez l’accès à vie',
+    message: 'Ce compte est déjà débloqué. Vous n’avez plus rien à payer.',
+    action: 'Continuer',
+  },
+  outcomes: {
+    unlocked: 'Accès à vie débloqué. Bonne lecture\u202f!',
+    restored: 'Achat restauré. Vous avez l’accès à vie.',
+    alreadyOwned: 'Vous aviez déjà l’accès à vie. Rien n’a été débité.',
+    pending:
+      'Votre paiement attend une validation. L’accès à vie s’activera tout seul ensuite.',
+    refused:
+      'Le paiement a été refusé et rien n’a été débité. Vérifiez votre moyen de paiement, puis réessayez.',
+    storeUnavailable:
+      'La boutique est indisponible. Vérifiez que votre compte y est connecté, puis réessayez.',
+    alreadyLinked:
+      'Cet achat débloque un autre compte Brefolio. Connectez-vous à ce compte pour en profiter.',
+    refunded:
+      'Cet achat a été remboursé\u202f: il ne donne plus l’accès à vie.',
+    invalid:
+      'La boutique ne reconnaît pas cet achat. En cas de débit, restaurez l’achat ou demandez-lui un remboursement.',
+    unconfirmed:
+      'Votre achat est conservé, mais pas encore confirmé. Réessayez dans un instant\u202f: vous ne paierez pas deux fois.',
+    nothingToRestore:
+      'Aucun achat trouvé. Vérifiez que la boutique utilise le compte qui a servi à l’achat.',
+  },
+};

@@ -1,0 +1,72 @@
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
+import type { Passkey } from '../../api/passkeys';
+import { spacing } from '../../constants/theme';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useIsOnline } from '../../hooks/useIsOnline';
+import { useSheet } from '../../hooks/useSheet';
+import { removePasskey } from '../../stores/passkeyStore';
+import { showSuccessToast } from '../../utils/toast';
+import { ConfirmSheet, EmptyState, ListGroup, Text } from '../common';
+import { PasskeyRow } from './PasskeyRow';
+
+export function PasskeyList({ passkeys }: { passkeys: Passkey[] }) {
+  const { t } = useTranslation('passkeys');
+  const isOnline = useIsOnline();
+  const sheet = useSheet();
+  const removal = useAsyncAction();
+  const [selectedId, setSelectedId] = useState('');
+
+  function requestRemoval(passkeyId: string): void {
+    setSelectedId(passkeyId);
+    removal.clearError();
+    sheet.open();
+  }
+
+  async function removeSelectedPasskey(): Promise<void> {
+    await removePasskey(selectedId);
+    sheet.close();
+    showSuccessToast(t('removal.done'));
+  }
+
+  return (
+    <>
+      {passkeys.length === 0 ? (
+        <EmptyState
+          icon="finger-print-outline"
+          title={t('emptyTitle')}
+          message={t('explanation')}
+        />
+      ) : (
+        <>
+          <ListGroup>
+            {passkeys.map(passkey => (
+              <PasskeyRow
+                key={passkey.id}
+                passkey={passkey}
+                isDisabled={!isOnline}
+                onRemove={() => requestRemoval(passkey.id)}
+              />
+            ))}
+          </ListGroup>
+          <Text variant="caption" color="textSecondary" style={styles.note}>
+            {t('explanation')} {t('codeFallback')}
+          </Text>
+        </>
+      )}
+      <ConfirmSheet
+        {...sheet.props}
+        icon="key-outline"
+        title={t('removal.title')}
+        message={t('removal.message')}
+        confirmLabel={t('removal.confirm')}
+        isLoading={removal.isPending}
+        error={removal.errorMessage}
+        onConfirm={() => removal.runAction(removeSelectedPasskey)}
+      />
+    </>
+  );
+}
+
+const styles = StyleSheet.create({ note: { marginHorizontal: spacing.xs } });

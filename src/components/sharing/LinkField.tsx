@@ -1,0 +1,70 @@
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { radius, sizes, spacing } from '../../constants/theme';
+import { createThemedStyles } from '../../hooks/useTheme';
+import { getServices } from '../../services/registry';
+import { announceMessage } from '../../utils/announce';
+import { triggerHaptic } from '../../utils/haptics';
+import { reportError } from '../../utils/reportError';
+import { showErrorToast } from '../../utils/toast';
+import { Button, Text } from '../common';
+
+interface LinkFieldProps {
+  url: string;
+  isDisabled: boolean;
+}
+
+export function LinkField({ url, isDisabled }: LinkFieldProps) {
+  const { t } = useTranslation('sharing');
+  const styles = useStyles();
+  const [isCopied, setIsCopied] = useState(false);
+
+  async function copyUrl(): Promise<void> {
+    try {
+      await getServices().clipboard.writeText(url);
+      setIsCopied(true);
+      triggerHaptic('success');
+      announceMessage(t('link.copied'));
+    } catch (error) {
+      reportError(error);
+      showErrorToast(t('link.copyFailed'));
+    }
+  }
+
+  return (
+    <View style={styles.field}>
+      <Text
+        variant="bodySmall"
+        color="textSecondary"
+        numberOfLines={1}
+        ellipsizeMode="middle"
+        style={styles.url}
+      >
+        {url.replace(/^https?:\/\//, '')}
+      </Text>
+      <Button
+        label={isCopied ? t('link.copied') : t('link.copy')}
+        icon={isCopied ? 'checkmark' : undefined}
+        variant="plain"
+        size="small"
+        isDisabled={isDisabled}
+        onPress={copyUrl}
+      />
+    </View>
+  );
+}
+
+const useStyles = createThemedStyles(({ colors }) => ({
+  field: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    minHeight: sizes.button,
+    paddingLeft: spacing.lg,
+    paddingRight: spacing.xs,
+    borderWidth: 1,
+    borderColor: colors.border,
+    borderRadius: radius.field,
+  },
+  url: { flex: 1 },
+}));
