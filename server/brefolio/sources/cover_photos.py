@@ -1,6 +1,7 @@
 """Normalization of book cover photos."""
 
 import io
+import struct
 
 from PIL import Image, ImageOps, UnidentifiedImageError
 
@@ -11,6 +12,8 @@ MAX_SIDE_LENGTH = 1024
 
 _INPUT_FORMATS = ("JPEG", "PNG", "WEBP", "GIF")
 _JPEG_QUALITY = 85
+# Pillow has no common exception type for invalid pixel data and invalid EXIF data.
+_DECODING_ERRORS = (OSError, SyntaxError, ValueError, IndexError, TypeError, struct.error)
 
 
 def normalize_cover_photo(data: bytes) -> bytes:
@@ -28,7 +31,7 @@ def normalize_cover_photo(data: bytes) -> bytes:
             f"Image format is not one of {_INPUT_FORMATS}",
             JobErrorReason.UNSUPPORTED,
         ) from error
-    except (OSError, SyntaxError, ValueError) as error:
+    except _DECODING_ERRORS as error:
         raise JobError(
             JobErrorCode.FILE_UNREADABLE, "Image data is invalid", JobErrorReason.DAMAGED
         ) from error

@@ -12,8 +12,10 @@ from brefolio.sources.document import Document, Heading, SourceKind
 PARAGRAPH_SEPARATOR = "\n\n"
 CELL_SEPARATOR = " | "
 
-# Control characters other than whitespace, soft hyphen, zero-width space, word joiner and BOM.
-_INVISIBLE_CHARACTERS = re.compile("[\x01-\x08\x0e-\x1b\x7f-\x84\x86-\x9f\xad\u200b\u2060\ufeff]")
+# Terminal color codes, control characters, soft hyphen, zero-width space, word joiner and BOM.
+_INVISIBLE_CHARACTERS = re.compile(
+    "\x1b\\[[0-9;]{0,20}m|[\x01-\x08\x0e-\x1b\x7f-\x84\x86-\x9f\xad\u200b\u2060\ufeff]"
+)
 _LIGATURES_AND_LONG_S = re.compile("[\ufb00-\ufb06ſ]")
 
 

@@ -17,6 +17,7 @@ def builder():
         ("  low \n\t tide\xa0today ", "low tide today"),
         ("ti\x00de\ud800s", "tides"),
         ("\ufeffhar\xadbour\u200b", "harbour"),
+        ("\x1b[32mlow\x1b[0m tide", "low tide"),
         ("ﬁſh", "fish"),
         ("cafe\u0301", "café"),
     ],

@@ -49,9 +49,7 @@ def remove_out_of_sequence(series: list[Marker], markers: list[Marker]) -> list[
         previous = chain[-1] if chain else None
         if previous is None:
             is_heading = marker.number is not None
-        elif marker.number == 1 and _has_value_between(volume_starts, previous.start, marker.start):
-            is_heading = True
-        elif _is_successor(previous, marker):
+        elif _is_successor(previous, marker) or _opens_volume(marker, previous, volume_starts):
             is_heading = True
         elif marker.number == previous.number == 1 and previous.ends_with_page_number:
             # The table of contents writes the unit word only in its first entry.
@@ -144,5 +142,6 @@ def _is_successor(marker: Marker, next_marker: Marker, step: int = 1) -> bool:
     return marker.number is not None and next_marker.number == marker.number + step
 
 
-def _has_value_between(sorted_values: list[int], low: int, high: int) -> bool:
-    return bisect_right(sorted_values, low) < bisect_left(sorted_values, high)
+def _opens_volume(marker: Marker, previous: Marker, volume_starts: list[int]) -> bool:
+    previous_volume_count = bisect_right(volume_starts, previous.start)
+    return marker.number == 1 and bisect_left(volume_starts, marker.start) > previous_volume_count

@@ -10,6 +10,7 @@ from brefolio.sources.document import Document, SourceKind
 
 _MIN_BOOK_LENGTH = 200_000
 _MIN_SECTION_PROSE_LENGTH = 200
+_MIN_REPEATED_SECTION_PROSE_LENGTH = 2_000
 
 
 def is_book(document: Document) -> bool:
@@ -23,6 +24,7 @@ def find_unnumbered_sections(
     first_start, last_start = chapters[0].start, sequence.markers[-1].start
     numbered_starts = {row.start for row in chapters} | {m.start for m in sequence.markers}
     chapter_level = sequence.level
+    last_starts_by_text = {marker.text.casefold(): marker.start for marker in markers}
 
     def is_section(marker: Marker) -> bool:
         is_front_matter, is_back_matter = marker.start < first_start, marker.start > last_start
@@ -38,30 +40,27 @@ def find_unnumbered_sections(
             return marker.level < chapter_level
         return marker.level <= chapter_level
 
-    back_titles = {marker.text.casefold() for marker in markers if marker.start > last_start}
-    sections = [
-        marker
-        for marker in markers
-        if marker.start not in numbered_starts
-        and is_section(marker)
-        # The table of contents names the epilogue too.
-        and not (marker.start < first_start and marker.text.casefold() in back_titles)
-    ]
+    def get_min_prose_length(section: Marker) -> int:
+        # A line that recurs later is probably an entry in the table of contents.
+        if section.level is None and last_starts_by_text[section.text.casefold()] > section.start:
+            return _MIN_REPEATED_SECTION_PROSE_LENGTH
+        is_certain = section.level and not is_book(document) and section.start > first_start
+        return 1 if is_certain else _MIN_SECTION_PROSE_LENGTH
+
+    sections = [m for m in markers if m.start not in numbered_starts and is_section(m)]
     starts = sorted({*numbered_starts, *(section.start for section in sections), len(text)})
     boundaries: list[Boundary] = []
     title_block: Boundary | None = None
     for section in sections:
         index = bisect_left(starts, section.start)
-        previous_start = starts[index - 1]
-        # A heading right after a chapter's label is the title of that chapter.
-        is_chapter_title = len(LINE.findall(text, previous_start, section.start)) == 1
+        previous_start, end = starts[index - 1], starts[index + 1]
         boundary = title_block or Boundary(section.start, section.text)
         title_block = None
-        if is_chapter_title and previous_start in numbered_starts:
+        # A heading right after a chapter's label is the title of that chapter.
+        follows_one_line = len(LINE.findall(text, previous_start, section.start)) == 1
+        if follows_one_line and previous_start in numbered_starts:
             continue
-        is_certain = chapter_level and not is_book(document) and section.start > first_start
-        min_length = 1 if is_certain else _MIN_SECTION_PROSE_LENGTH
-        if measure_prose(text, section.end, starts[index + 1]) >= min_length:
+        if measure_prose(text, section.end, end) >= get_min_prose_length(section):
             boundaries.append(boundary)
         elif section.start > last_start and section.level:
             # Consecutive headings form the title of one appended text.

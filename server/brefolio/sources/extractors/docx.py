@@ -18,7 +18,15 @@ from brefolio.sources.titles import is_meaningful_title
 _SKIPPED_TAGS = {"del", "moveFrom", "Fallback", "rt", "pPr", "rPr", "sdtPr"}
 _CHARACTERS_BY_TAG = {"tab": " ", "ptab": " ", "br": " ", "cr": " ", "noBreakHyphen": "-"}
 # zipfile raises RuntimeError for an encrypted entry and for an unknown compression method.
-_READ_ERRORS = (zipfile.BadZipFile, zlib.error, EOFError, KeyError, RuntimeError, OSError)
+_READ_ERRORS = (
+    zipfile.BadZipFile,
+    zlib.error,
+    EOFError,
+    KeyError,
+    RuntimeError,
+    OSError,
+    ValueError,
+)
 
 
 class _Paragraph(NamedTuple):
@@ -71,7 +79,8 @@ def _stream_body(archive: zipfile.ZipFile) -> Iterator[etree._Element]:
     names = [name for name in archive.namelist() if name.startswith("word/document")]
     with archive.open(min(names, default="word/document.xml")) as part:
         tags = ("{*}p", "{*}tbl", "{*}sdt", "{*}customXml")
-        for _, element in etree.iterparse(part, tag=tags, resolve_entities=False):
+        # Without `huge_tree`, an overlong paragraph would be reported as damage.
+        for _, element in etree.iterparse(part, tag=tags, resolve_entities=False, huge_tree=True):
             parent = element.getparent()
             if parent is not None and _get_tag(parent) == "body":
                 yield element

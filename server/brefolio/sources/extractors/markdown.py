@@ -8,6 +8,7 @@ from markdown_it import MarkdownIt
 from markdown_it.token import Token
 from mdit_py_plugins.front_matter import front_matter_plugin
 
+from brefolio.core.schemas import remove_unstorable_characters
 from brefolio.sources.document import Document, SourceKind
 from brefolio.sources.document_builder import CELL_SEPARATOR, DocumentBuilder
 
@@ -24,7 +25,8 @@ def extract_markdown(text: str) -> Document:
     builder = DocumentBuilder()
     front_matter = ""
     cells: list[str] = []
-    tokens = _PARSER.parse(text.removeprefix("\ufeff").lstrip("\r\n"))
+    # The parser would turn NUL into U+FFFD, and finds front matter only at offset 0.
+    tokens = _PARSER.parse(remove_unstorable_characters(text).lstrip("\ufeff\r\n"))
     for index, token in enumerate(tokens):
         if token.type == "front_matter":
             front_matter = token.content

@@ -25,6 +25,7 @@ def test_reads_atx_setext_and_html_headings_outside_code():
         ("Caf&eacute; <b>open</b><br>`now`", "Café open now"),
         ("<div>Shown<!-- hidden --><script>hidden()</script></div>", "Shown"),
         ("| Port | Time |\n|---|---|\n| North | 6:00 |", "Port | Time\n\nNorth | 6:00"),
+        ("Low tide\x00", "Low tide"),
         ("- rope\n  - lamp", "rope\n\nlamp"),
     ],
 )

@@ -1,5 +1,6 @@
 import pytest
 
+from brefolio.sources import document_builder
 from brefolio.sources.chapters import detect_chapters
 from brefolio.sources.extractors.pdf import extract_pdf, extractor
 from tests.file_builders import PDF_LINE_PITCH, build_pdf, build_scanned_pdf, create_pdf, draw_lines
@@ -149,7 +150,16 @@ def test_refusal_names_the_cause(data, expected):
     assert capture_refusal(extract_pdf, data) == expected
 
 
-def test_refuses_too_many_pages():
-    data = build_pdf(*[[]] * (extractor.MAX_PAGE_COUNT + 1))
+@pytest.mark.parametrize("min_premeasured_page_count", [1, 100])
+def test_refuses_text_past_the_length_limit(monkeypatch, min_premeasured_page_count):
+    monkeypatch.setattr(document_builder, "MAX_EXTRACTED_CHARACTERS", 100)
+    monkeypatch.setattr(extractor, "_MIN_PREMEASURED_PAGE_COUNT", min_premeasured_page_count)
+
+    assert capture_refusal(extract_pdf, build_pdf(LINES)) == ("source_too_long", "too_large")
+
+
+def test_refuses_too_many_pages(monkeypatch):
+    monkeypatch.setattr(extractor, "MAX_PAGE_COUNT", 2)
+    data = build_pdf(LINES, LINES, LINES)
 
     assert capture_refusal(extract_pdf, data) == ("file_unreadable", "too_large")

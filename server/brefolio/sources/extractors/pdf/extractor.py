@@ -20,6 +20,7 @@ from brefolio.sources.titles import is_meaningful_title
 
 MAX_PAGE_COUNT = 5_000
 
+_MIN_PREMEASURED_PAGE_COUNT = 800
 # A scan can have a little text on a page, such as the scanner's stamp.
 _MAX_SCAN_CHARACTERS_PER_PAGE = 40
 _MIN_SCAN_AREA_SHARE = 0.5
@@ -49,6 +50,8 @@ def _read_pages(pdf: pypdfium2.PdfDocument) -> list[list[Line]]:
             f"Page count {len(pdf)} exceeds MAX_PAGE_COUNT={MAX_PAGE_COUNT}",
             JobErrorReason.TOO_LARGE,
         )
+    if len(pdf) >= _MIN_PREMEASURED_PAGE_COUNT:
+        _check_raw_text_length(pdf)
     pages = []
     character_count = 0
     for page_index in range(len(pdf)):
@@ -62,6 +65,15 @@ def _read_pages(pdf: pypdfium2.PdfDocument) -> list[list[Line]]:
     ):
         raise JobError(JobErrorCode.FILE_NO_TEXT, "PDF has no text layer", JobErrorReason.SCANNED)
     return pages
+
+
+def _check_raw_text_length(pdf: pypdfium2.PdfDocument) -> None:
+    """Refuse an overlong file in a fraction of the time that reading its layout takes."""
+    character_count = 0
+    for page in pdf:
+        character_count += len(" ".join(page.get_textpage().get_text_bounded().split()))
+        page.close()
+        check_text_length(character_count)
 
 
 def _is_scan(pdf: pypdfium2.PdfDocument, *, min_area_share: float) -> bool:
