@@ -6,6 +6,7 @@ import { RootNavigator } from './src/navigation/RootNavigator';
 import { SplashScreen } from './src/screens/SplashScreen';
 import { registerServices } from './src/services/registry';
 import type { Services } from './src/services/types';
+import { startBackgroundSync } from './src/stores/backgroundSync';
 import { startNetworkMonitoring } from './src/stores/networkStore';
 import { loadPreferences } from './src/stores/preferencesStore';
 import { restoreSession } from './src/stores/sessionActions';
@@ -27,6 +28,11 @@ export function App({ services }: { services: Services }) {
       .catch(reportError);
     return startNetworkMonitoring();
   }, [services]);
+
+  useEffect(
+    () => (status === 'signedIn' ? startBackgroundSync() : undefined),
+    [status],
+  );
 
   return (
     <AppProviders>

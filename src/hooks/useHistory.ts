@@ -28,8 +28,15 @@ interface History {
 }
 
 export function useHistory(): History {
-  const { query, itemLimit, items, itemsQuery, hasMore, loadError } =
-    useHistoryStore();
+  const {
+    query,
+    itemLimit,
+    items,
+    itemsQuery,
+    areItemsSynced,
+    hasMore,
+    loadError,
+  } = useHistoryStore();
   const cacheRevision = useSummaryStore(state => state.cacheRevision);
   const pendingDeletionIds = useSummaryStore(state => state.pendingDeletionIds);
   const hasSynced = useSyncStore(state => state.hasSynced);
@@ -38,7 +45,7 @@ export function useHistory(): History {
 
   useEffect(() => {
     loadHistory().catch(reportError);
-  }, [query, itemLimit, cacheRevision]);
+  }, [query, itemLimit, cacheRevision, hasSynced]);
 
   const visibleItems = useMemo(
     () => (items ?? []).filter(({ id }) => !pendingDeletionIds.includes(id)),
@@ -54,7 +61,7 @@ export function useHistory(): History {
     loadMore: extendHistory,
     isLoading:
       (items === null && loadError === null) ||
-      (items?.length === 0 && !hasSynced && error === null),
+      (items?.length === 0 && !areItemsSynced && error === null),
     isRefreshing,
     refresh: refreshHistory,
     error,

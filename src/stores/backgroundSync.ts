@@ -1,6 +1,7 @@
 import { AppState } from 'react-native';
 import { reportUnexpectedError } from '../api/errors';
 import { subscribeToSessionEnd } from '../api/session';
+import type { Unsubscribe } from '../services/types';
 import { sendDeletionsWithRetry } from './deletionStore';
 import { subscribeToResume, useNetworkStore } from './networkStore';
 import { usePreferencesStore } from './preferencesStore';
@@ -32,8 +33,8 @@ function pollActiveJobs(): void {
   }
 }
 
-/** Keeps the phone and the server in step until the current session ends. */
-export function startBackgroundSync(): void {
+/** Keeps the phone and the server in sync until it is stopped or the session ends. */
+export function startBackgroundSync(): Unsubscribe {
   const pollTimer = setInterval(pollActiveJobs, POLL_INTERVAL_MS);
   const unsubscribeFromResume = subscribeToResume(syncAccount);
   const unsubscribeFromPreferences = usePreferencesStore.subscribe(
@@ -43,10 +44,13 @@ export function startBackgroundSync(): void {
       }
     },
   );
-  subscribeToSessionEnd(() => {
+  const unsubscribeFromSessionEnd = subscribeToSessionEnd(stopSync);
+  function stopSync(): void {
     clearInterval(pollTimer);
     unsubscribeFromResume();
     unsubscribeFromPreferences();
-  });
+    unsubscribeFromSessionEnd();
+  }
   syncAccount();
+  return stopSync;
 }

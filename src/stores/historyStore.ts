@@ -2,6 +2,7 @@ import { create } from 'zustand';
 import { shallow } from 'zustand/shallow';
 import { getSessionSignal } from '../api/session';
 import { readListItems, type SummaryListItem } from '../services/cache/reads';
+import { useSyncStore } from './syncStore';
 
 export const INITIAL_ITEM_LIMIT = 50;
 
@@ -12,6 +13,8 @@ interface HistoryState {
   items: SummaryListItem[] | null;
   /** The query that `items` match. It follows `query` after one read. */
   itemsQuery: string;
+  /** Whether `items` were read after the first sync, so that an empty list means no summaries. */
+  areItemsSynced: boolean;
   hasMore: boolean;
   loadError: unknown;
 }
@@ -21,6 +24,7 @@ export const useHistoryStore = create<HistoryState>()(() => ({
   itemLimit: INITIAL_ITEM_LIMIT,
   items: null,
   itemsQuery: '',
+  areItemsSynced: false,
   hasMore: false,
   loadError: null,
 }));
@@ -40,12 +44,14 @@ function reuseEqualItems(
 export async function loadHistory(): Promise<void> {
   const sessionSignal = getSessionSignal();
   const { query, itemLimit } = useHistoryStore.getState();
+  const { hasSynced } = useSyncStore.getState();
   try {
     const items = await readListItems(query, itemLimit);
     if (!sessionSignal.aborted) {
       useHistoryStore.setState(state => ({
         items: reuseEqualItems(state.items ?? [], items),
         itemsQuery: query,
+        areItemsSynced: hasSynced,
         hasMore: items.length === itemLimit,
         loadError: null,
       }));

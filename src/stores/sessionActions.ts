@@ -1,7 +1,11 @@
 import { deleteUser } from '../api/account';
 import { revokeSession } from '../api/auth';
 import { reportUnexpectedError } from '../api/errors';
-import { setCredentials, type SessionEndCode } from '../api/session';
+import {
+  getSessionSignal,
+  setCredentials,
+  type SessionEndCode,
+} from '../api/session';
 import type { SessionResponse } from '../api/types';
 import {
   readStoredAccount,
@@ -12,7 +16,6 @@ import { readCursor } from '../services/cache/reads';
 import { getServices } from '../services/registry';
 import { reportError } from '../utils/reportError';
 import { createTaskQueue } from '../utils/taskQueue';
-import { startBackgroundSync } from './backgroundSync';
 import { flushDeletions } from './deletionStore';
 import { eraseLocalData, resetSessionStores } from './localData';
 import { useNetworkStore } from './networkStore';
@@ -69,13 +72,16 @@ export async function openSession(
 /** Resolves `status` from local storage alone. Never rejects. */
 export function restoreSession(): Promise<void> {
   return enqueueStorageTask(async () => {
+    // Android can recreate the activity, and so `App`, while the stores keep their state.
+    if (useSessionStore.getState().status !== 'starting') {
+      return;
+    }
     const [token, account] = await Promise.all([
       getServices().tokenStorage.readToken(),
       readStoredAccount(),
     ]);
     if (token !== null && account !== null) {
       await openSession(token, account);
-      startBackgroundSync();
       return;
     }
     if (account === null) {
@@ -105,7 +111,6 @@ export function completeSignIn({
     await writeStoredAccount(account);
     await getServices().tokenStorage.writeToken(token);
     await openSession(token, account);
-    startBackgroundSync();
   });
 }
 
@@ -116,16 +121,21 @@ export function completeSignIn({
 export async function signOut({
   canDiscardDeletions = false,
 } = {}): Promise<void> {
+  const sessionSignal = getSessionSignal();
   const { isOnline } = useNetworkStore.getState();
   if (!canDiscardDeletions) {
     await flushDeletions();
   } else if (isOnline) {
     await flushDeletions().catch(reportUnexpectedError);
   }
-  if (isOnline) {
+  if (isOnline && !sessionSignal.aborted) {
     await revokeSession().catch(reportUnexpectedError);
   }
-  await closeSessionAndErase(null);
+  const hasNewSession =
+    sessionSignal.aborted && useSessionStore.getState().status === 'signedIn';
+  if (!hasNewSession) {
+    await closeSessionAndErase(null);
+  }
 }
 
 export async function deleteAccount(): Promise<void> {

@@ -31,7 +31,8 @@ export const useSummaryStore = create<SummaryState>()(() => ({
 /** Copies the cache's state to the store. Of the summaries, only `summaryIds` are read. */
 export async function loadFromCache(summaryIds: string[] = []): Promise<void> {
   const sessionSignal = getSessionSignal();
-  const [activeIds, pendingDeletionIds, entries] = await Promise.all([
+  const earlierDeletionIds = useSummaryStore.getState().pendingDeletionIds;
+  const [activeIds, storedDeletionIds, entries] = await Promise.all([
     readActiveIds(),
     readPendingDeletionIds(),
     Promise.all(
@@ -42,13 +43,17 @@ export async function loadFromCache(summaryIds: string[] = []): Promise<void> {
     return;
   }
   const previous = useSummaryStore.getState();
+  // A deletion made during the read is in the store, but was not in the cache yet.
+  const newDeletionIds = previous.pendingDeletionIds.filter(
+    id => !earlierDeletionIds.includes(id),
+  );
   useSummaryStore.setState({
     openedSummaries: {
       ...previous.openedSummaries,
       ...Object.fromEntries(entries),
     },
     activeIds,
-    pendingDeletionIds,
+    pendingDeletionIds: [...new Set([...storedDeletionIds, ...newDeletionIds])],
     cacheRevision: previous.cacheRevision + 1,
   });
   // The end of a job can change the number of free summaries.
