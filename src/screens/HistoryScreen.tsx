@@ -1,5 +1,41 @@
-import { Screen } from '../components/common';
+import { HistoryPane } from '../components/history/HistoryPane';
+import { ListDetailLayout } from '../components/history/ListDetailLayout';
+import { NoSelectionPane } from '../components/history/NoSelectionPane';
+import { SummaryView } from '../components/summary/SummaryView';
+import { useBreakpoint } from '../hooks/useBreakpoint';
+import { useHistorySelection } from '../hooks/useHistorySelection';
+import { useSummaryCounts } from '../hooks/useSummaryCounts';
 
 export function HistoryScreen() {
-  return <Screen title="History" />;
+  const isExpanded = useBreakpoint() === 'expanded';
+  const isEmpty = useSummaryCounts()?.summaryCount === 0;
+  const { selectedId, openSummary, deleteSummary, clearSelection } =
+    useHistorySelection(isExpanded);
+  // An empty History has nothing to select, so its message takes the whole width.
+  const isSideBySide = isExpanded && (!isEmpty || selectedId !== null);
+
+  return (
+    <ListDetailLayout
+      isSideBySide={isSideBySide}
+      list={
+        <HistoryPane
+          selectedId={selectedId}
+          onOpen={openSummary}
+          onDelete={deleteSummary}
+        />
+      }
+      detail={
+        selectedId === null ? (
+          isSideBySide && <NoSelectionPane />
+        ) : (
+          <SummaryView
+            key={selectedId}
+            summaryId={selectedId}
+            onBack={isSideBySide ? undefined : clearSelection}
+            onClose={clearSelection}
+          />
+        )
+      }
+    />
+  );
 }

@@ -1,0 +1,42 @@
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { spacing } from '../../constants/theme';
+import { Card, Skeleton } from '../common';
+
+const TITLE_WIDTHS = ['72%', '48%', '84%', '60%', '76%'] as const;
+
+export function HistorySkeleton() {
+  const { t } = useTranslation();
+  return (
+    <View
+      accessible
+      role="progressbar"
+      aria-label={t('loading')}
+      style={styles.list}
+    >
+      <Skeleton width={64} style={styles.header} />
+      {TITLE_WIDTHS.map(titleWidth => (
+        <Card key={titleWidth} style={styles.row}>
+          <Skeleton width={48} height={64} />
+          <View style={styles.lines}>
+            <Skeleton width={titleWidth} height={16} />
+            <Skeleton width="44%" />
+            <Skeleton width="32%" />
+          </View>
+        </Card>
+      ))}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  list: { gap: spacing.md },
+  header: { marginTop: 6, marginLeft: spacing.xs },
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 14,
+    padding: spacing.md,
+  },
+  lines: { flex: 1, gap: spacing.sm },
+});

@@ -1,0 +1,67 @@
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useConfirmedAction } from '../../hooks/useConfirmedAction';
+import { useIsOnline } from '../../hooks/useIsOnline';
+import type { SheetStateProps } from '../../hooks/useSheet';
+import {
+  ConfirmSheet,
+  OfflineBanner,
+  TextField,
+  type IconName,
+} from '../common';
+
+interface DeletionSheetProps extends SheetStateProps {
+  icon: IconName;
+  title: string;
+  message: string;
+  confirmLabel: string;
+  cancelLabel: string;
+  onDelete(): Promise<void>;
+}
+
+/** Enables a deletion once the user has typed the confirmation word. */
+export function DeletionSheet({
+  onDelete,
+  confirmLabel,
+  ...props
+}: DeletionSheetProps) {
+  const { t } = useTranslation('settings');
+  const isOnline = useIsOnline();
+  const [typedText, setTypedText] = useState('');
+  const action = useConfirmedAction(props, onDelete);
+  const word = t('deletion.word');
+  const isConfirmed = typedText.trim().toUpperCase() === word;
+
+  function handleClosed(): void {
+    setTypedText('');
+    action.onClosed?.();
+  }
+
+  return (
+    <ConfirmSheet
+      {...props}
+      {...action}
+      confirmLabel={action.isLoading ? t('deletion.inProgress') : confirmLabel}
+      isConfirmDisabled={!isConfirmed || !isOnline}
+      // A request whose response was lost may have succeeded, so the text does not deny it.
+      error={
+        action.error && t('deletion.unconfirmed', { reason: action.error })
+      }
+      onClosed={handleClosed}
+    >
+      <TextField
+        label={t('deletion.instruction', { word })}
+        value={typedText}
+        onChangeText={setTypedText}
+        editable={!action.isLoading}
+        autoCapitalize="characters"
+        autoComplete="off"
+        autoCorrect={false}
+        enterKeyHint="done"
+      />
+      {!isOnline && !action.error && (
+        <OfflineBanner message={t('deletion.offline')} />
+      )}
+    </ConfirmSheet>
+  );
+}

@@ -1,0 +1,85 @@
+import { act, fireEvent, screen } from '@testing-library/react-native';
+import { BackHandler, Dimensions } from 'react-native';
+import { buildSummary } from '../builders';
+import { openTab } from '../openTab';
+import { signInTestUser } from '../signInTestUser';
+
+const BODY = 'Two years beside a pond.';
+
+function resizeWindow(width) {
+  act(() =>
+    Dimensions.set({ window: { width, height: 900, scale: 2, fontScale: 1 } }),
+  );
+}
+
+function queryRow() {
+  return screen.queryByRole('button', { name: /^Walden, / });
+}
+
+async function openWideHistory() {
+  resizeWindow(1180);
+  const summaries = [buildSummary({ title: 'Walden', body: BODY })];
+  await signInTestUser({ summaries: [...summaries, buildSummary()] });
+  await openTab('History');
+  await screen.findByText('Walden');
+}
+
+async function selectSummary() {
+  await openWideHistory();
+  fireEvent.press(queryRow());
+  return screen.findByText(BODY);
+}
+
+afterEach(() => jest.restoreAllMocks());
+
+it('shows a placeholder beside the list until a summary is selected', async () => {
+  await openWideHistory();
+
+  expect(screen.getByText('Choose a summary')).toBeVisible();
+});
+
+it('marks the row of the summary in the detail pane', async () => {
+  await selectSummary();
+
+  expect(queryRow()).toBeSelected();
+});
+
+it('keeps the summary mounted when the window narrows and widens', async () => {
+  const body = await selectSummary();
+
+  resizeWindow(390);
+  resizeWindow(1180);
+
+  expect(body).toBeOnTheScreen();
+});
+
+it('covers the list in a narrow window until Back is pressed', async () => {
+  await selectSummary();
+  resizeWindow(390);
+  expect(queryRow()).toBeNull();
+
+  fireEvent.press(screen.getByRole('button', { name: 'Back' }));
+
+  expect(queryRow()).toBeVisible();
+});
+
+it('uncovers the list on the system back button', async () => {
+  await selectSummary();
+  const addListener = jest.spyOn(BackHandler, 'addEventListener');
+  resizeWindow(390);
+  const [, handleBackPress] = addListener.mock.lastCall;
+
+  act(() => void handleBackPress());
+
+  expect(queryRow()).toBeVisible();
+});
+
+it('empties the detail pane when its row is deleted', async () => {
+  await selectSummary();
+
+  fireEvent(queryRow(), 'accessibilityAction', {
+    nativeEvent: { actionName: 'delete' },
+  });
+
+  expect(await screen.findByText('Choose a summary')).toBeVisible();
+});
