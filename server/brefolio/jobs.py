@@ -14,6 +14,7 @@ from brefolio.cleanup import clean_up_storage
 from brefolio.core.infrastructure_errors import INFRASTRUCTURE_ERRORS
 from brefolio.core.language import load_language_model
 from brefolio.core.queue import deserialize_job, serialize_job
+from brefolio.purchases.reconciliation import acknowledge_purchases, record_voided_purchases
 from brefolio.services import Services
 from brefolio.sources.isolation import warm_up_isolation
 from brefolio.summaries.jobs.attempts import SUMMARY_JOB
@@ -48,6 +49,8 @@ def create_worker(services: Services, *, handle_signals: bool = True) -> Worker:
         cron_jobs=[
             _schedule_job(services, recover_jobs, second=set(range(0, 60, 5))),
             _schedule_job(services, clean_up_storage, minute=set(range(0, 60, 10))),
+            _schedule_job(services, acknowledge_purchases, minute=set(range(5, 60, 10))),
+            _schedule_job(services, record_voided_purchases, hour={3}, minute={15}),
         ],
         redis_pool=services.redis,
         queue_name=services.redis.default_queue_name,

@@ -2,6 +2,8 @@
 
 from brefolio.auth.mailer import SmtpMailer, SmtpSettings
 from brefolio.core.settings import Settings
+from brefolio.purchases.factory import create_purchase_verifiers
+from brefolio.purchases.settings import StoreSettings
 from brefolio.services import Services, create_services
 from brefolio.sources.fetching.address_policy import is_public_address
 from brefolio.sources.settings import SourceSettings
@@ -19,5 +21,5 @@ def create_production_services() -> Services:
         mailer=SmtpMailer(SmtpSettings()),
         summarizer=create_summarizer(ai_settings),
         cover_recognizer=create_cover_recognizer(ai_settings),
-        purchase_verifiers={},
+        purchase_verifiers=create_purchase_verifiers(settings, StoreSettings()),
     )

@@ -1,18 +1,28 @@
-from fastapi import APIRouter
+from fastapi import APIRouter, BackgroundTasks
 
 from brefolio.accounts.schemas import UserResponse
 from brefolio.accounts.service import serialize_user
 from brefolio.dependencies import AppServices, CurrentUser
-from brefolio.purchases import service
-from brefolio.purchases.schemas import PurchaseVerification
+from brefolio.purchases import reconciliation, service
+from brefolio.purchases.schemas import AppleNotification, PurchaseVerification
 
 router = APIRouter(prefix="/purchases", tags=["purchases"])
 
 
 @router.post("/verify")
 async def verify_purchase(
-    services: AppServices, user: CurrentUser, body: PurchaseVerification
+    services: AppServices,
+    user: CurrentUser,
+    body: PurchaseVerification,
+    background_tasks: BackgroundTasks,
 ) -> UserResponse:
     """Unlocks the account, or fails with a `purchase_*` code or `store_unavailable`."""
     unlocked_user = await service.verify_purchase(services, user.id, body.store, body.receipt)
+    background_tasks.add_task(reconciliation.acknowledge_purchases, services, user.id)
     return serialize_user(services, unlocked_user)
+
+
+@router.post("/apple/notifications", include_in_schema=False)
+async def receive_apple_notification(services: AppServices, body: AppleNotification) -> None:
+    """App Store Server Notifications V2. Apple's signature is the authentication."""
+    await reconciliation.process_apple_notification(services, body.signed_payload)
