@@ -6,6 +6,7 @@ import { useDeletionStore } from './deletionStore';
 import { resetDraft } from './draftStore';
 import { useHistoryStore } from './historyStore';
 import { useLiveJobStore } from './liveJobStore';
+import { usePasskeyStore } from './passkeyStore';
 import { useSummaryStore } from './summaryStore';
 import { useSyncStore } from './syncStore';
 
@@ -18,6 +19,7 @@ export function resetSessionStores(): void {
   resetStore(useDeletionStore);
   resetStore(useHistoryStore);
   resetStore(useLiveJobStore);
+  resetStore(usePasskeyStore);
   resetStore(useSummaryStore);
   resetStore(useSyncStore);
 }
