@@ -1,9 +1,6 @@
 import type { IoniconsIconName } from '@react-native-vector-icons/ionicons/static';
-import type { components } from '../api/schema';
+import type { JobErrorCode, JobErrorReason } from '../api/types';
 import { i18n } from '../i18n';
-
-type JobErrorCode = components['schemas']['JobErrorCode'];
-type JobErrorReason = components['schemas']['JobErrorReason'];
 
 /** The most specific known cause of a failure. */
 export type JobErrorCause = JobErrorCode | JobErrorReason | 'unsupported_file';
@@ -46,20 +43,21 @@ const ICONS: Record<JobErrorCause, IoniconsIconName> = {
 };
 
 export function getJobErrorCause(
-  code: JobErrorCode,
+  code: JobErrorCode | null,
   reason?: JobErrorReason | null,
 ): JobErrorCause {
   if (code === 'file_unreadable' && reason === 'unsupported') {
     return 'unsupported_file';
   }
   // A newer server can send a value that this version of the app does not know.
-  const causes = reason ? [reason, code] : [code];
-  return causes.find(cause => cause in ICONS) ?? 'internal_error';
+  return (
+    [reason, code].find(cause => cause && cause in ICONS) ?? 'internal_error'
+  );
 }
 
 /** Explains, in the interface language, why a source was or would be refused. */
 export function describeJobError(
-  code: JobErrorCode,
+  code: JobErrorCode | null,
   reason?: JobErrorReason | null,
 ): JobErrorText {
   const cause = getJobErrorCause(code, reason);

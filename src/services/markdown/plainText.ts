@@ -1,10 +1,7 @@
-import type { components } from '../../api/schema';
+import type { Summary, SummaryQuote } from '../../api/types';
 import { i18n } from '../../i18n';
 import { getPlainText, type Block } from './blocks';
 import { parseSections, type Section } from './sections';
-
-type Summary = components['schemas']['SummaryResponse'];
-type SummaryQuote = components['schemas']['SummaryQuote'];
 
 const QUOTATION_MARKS_BY_LANGUAGE: Record<string, [string, string]> = {
   fr: ['«\u202f', '\u202f»'],

@@ -1,10 +1,6 @@
-import type { components } from '../../api/schema';
+import type { Chapter, Summary, SummaryQuote } from '../../api/types';
 import type { Block } from './blocks';
 import { parseMarkdown } from './parseMarkdown';
-
-type Summary = components['schemas']['SummaryResponse'];
-type Chapter = components['schemas']['ChapterResponse'];
-type SummaryQuote = components['schemas']['SummaryQuote'];
 
 /** The body of a summary, or one of its chapters. */
 export interface Section {

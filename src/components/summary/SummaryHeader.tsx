@@ -1,0 +1,62 @@
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import type { Summary } from '../../api/types';
+import { spacing } from '../../constants/theme';
+import { useIsNarrow } from '../../hooks/useIsNarrow';
+import { useOptionsRecap } from '../../hooks/useOptionsRecap';
+import { getAuthor } from '../../services/markdown/plainText';
+import { Badge, Text, Thumbnail } from '../common';
+
+/** A longer title would take more than two lines in the display size. */
+const MAX_DISPLAY_TITLE_LENGTH = 28;
+
+export function SummaryHeader({ summary }: { summary: Summary }) {
+  const { t } = useTranslation('summary');
+  const isNarrow = useIsNarrow();
+  const optionLabels = useOptionsRecap(summary);
+  const title = summary.title || t(`untitled.${summary.sourceType}`);
+  const isLarge = !isNarrow && title.length <= MAX_DISPLAY_TITLE_LENGTH;
+  const byline = [
+    ...new Set([getAuthor(summary), summary.siteName ?? summary.fileName]),
+  ].filter(part => part && part !== title);
+
+  return (
+    <View style={styles.header}>
+      <View style={styles.identity}>
+        <Thumbnail
+          id={summary.id}
+          title={summary.title}
+          sourceKind={summary.sourceKind}
+          width={isNarrow ? 48 : 60}
+        />
+        <View style={styles.texts}>
+          <Text
+            role="heading"
+            selectable
+            variant={isLarge ? 'display' : 'title'}
+            color={summary.title ? 'text' : 'textSecondary'}
+          >
+            {title}
+          </Text>
+          {byline.length > 0 && (
+            <Text variant="bodySmall" color="textSecondary" numberOfLines={2}>
+              {byline.join(' · ')}
+            </Text>
+          )}
+        </View>
+      </View>
+      <View style={styles.options}>
+        {optionLabels.map(label => (
+          <Badge key={label} label={label} />
+        ))}
+      </View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  header: { gap: spacing.md },
+  identity: { flexDirection: 'row', gap: spacing.lg },
+  texts: { flex: 1, justifyContent: 'center', gap: 2 },
+  options: { flexDirection: 'row', flexWrap: 'wrap', gap: 6 },
+});

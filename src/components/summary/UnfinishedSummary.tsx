@@ -1,0 +1,66 @@
+import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
+import type { Summary } from '../../api/types';
+import { sizes, spacing } from '../../constants/theme';
+import { describeJobError, type JobErrorText } from '../../utils/jobErrorText';
+import { EmptyState, IconButton, Screen, Text } from '../common';
+import { NotChargedBadge } from './NotChargedBadge';
+import { RecoveryActions } from './RecoveryActions';
+
+interface UnfinishedSummaryProps {
+  summary: Summary;
+  onBack?(): void;
+  onDelete(): void;
+}
+
+/** A job that failed or was cancelled, and left nothing to read. */
+export function UnfinishedSummary({
+  summary,
+  onBack,
+  onDelete,
+}: UnfinishedSummaryProps) {
+  const { t } = useTranslation('summary');
+  const isCancelled = summary.status === 'cancelled';
+  const explanation: JobErrorText = isCancelled
+    ? {
+        icon: 'stop-circle-outline',
+        title: t('cancelled.title'),
+        message: t('cancelled.message'),
+      }
+    : describeJobError(summary.errorCode, summary.errorReason);
+
+  return (
+    <Screen
+      onBack={onBack}
+      maxWidth={sizes.formMaxWidth}
+      actions={
+        <IconButton
+          icon="trash-outline"
+          size={22}
+          label={t('toolbar.delete')}
+          onPress={onDelete}
+        />
+      }
+      footer={<RecoveryActions summary={summary} />}
+    >
+      <EmptyState {...explanation} tone={isCancelled ? 'neutral' : 'warning'}>
+        <NotChargedBadge />
+        {!!summary.title && (
+          <Text
+            variant="caption"
+            color="textSecondary"
+            align="center"
+            numberOfLines={2}
+            style={styles.source}
+          >
+            {summary.title}
+          </Text>
+        )}
+      </EmptyState>
+    </Screen>
+  );
+}
+
+const styles = StyleSheet.create({
+  source: { maxWidth: '100%', paddingHorizontal: spacing.lg },
+});

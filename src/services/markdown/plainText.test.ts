@@ -1,0 +1,60 @@
+import { buildChapter, buildSummary } from '../../../test/builders';
+import { formatCitation, formatSummaryText } from './plainText';
+
+const QUOTE = {
+  text: 'Keep the light.',
+  verification: 'verified',
+  sectionTitle: 'Winter',
+  translation: null,
+  chapterIndex: null,
+};
+
+it('formats a summary without Markdown, under its title and author', () => {
+  const summary = buildSummary({
+    author: 'The Keeper',
+    body: '## Duty\n\n- **Oil.** It runs low.\n\n> Keep the light.',
+  });
+
+  expect(formatSummaryText(summary)).toBe(
+    'The Lighthouse\nThe Keeper\n\nDuty\n\n• Oil. It runs low.\n\n“Keep the light.”',
+  );
+});
+
+it('pairs the quotes of each chapter with their own translations', () => {
+  const summary = buildSummary({
+    mode: 'chapters',
+    detectedLanguage: 'de',
+    chapters: [
+      buildChapter({ index: 0, title: 'I', body: '> Eins.' }),
+      buildChapter({ index: 1, title: 'II', body: '> Zwei.' }),
+    ],
+    quotes: [
+      { ...QUOTE, chapterIndex: 0, translation: 'One.' },
+      { ...QUOTE, chapterIndex: 1, translation: 'Two.' },
+    ],
+  });
+
+  expect(formatSummaryText(summary)).toContain(
+    'I\n\n„Eins.“\nTranslation: One.\n\nII\n\n„Zwei.“\nTranslation: Two.',
+  );
+});
+
+it('labels the quotes of a book scan as attributed', () => {
+  const summary = buildSummary({
+    mode: 'bookscan',
+    body: '> Keep the light.',
+    quotes: [{ ...QUOTE, verification: 'attributed' }],
+  });
+
+  expect(formatSummaryText(summary)).toContain('light.”\n(Attributed)');
+});
+
+it.each([
+  [{ author: 'The Keeper' }, 'Winter', 'The Keeper, The Lighthouse, Winter'],
+  [{}, null, 'The Lighthouse'],
+  [{}, 'The Lighthouse', 'The Lighthouse'],
+])('cites a quote of %j in section %s', (fields, sectionTitle, reference) => {
+  expect(formatCitation({ ...QUOTE, sectionTitle }, buildSummary(fields))).toBe(
+    `“Keep the light.”\n— ${reference}`,
+  );
+});
