@@ -87,3 +87,16 @@ export function buildChanges(overrides = {}) {
     ...overrides,
   };
 }
+
+export function buildQuote(overrides = {}) {
+  return {
+    text: 'Keep the light.',
+    verification: 'verified',
+    sectionTitle: 'Winter',
+    contextBefore: 'The storm rose. ',
+    contextAfter: ' He climbed the stairs',
+    translation: null,
+    chapterIndex: null,
+    ...overrides,
+  };
+}
