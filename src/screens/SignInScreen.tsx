@@ -1,6 +1,7 @@
 import { StyleSheet } from 'react-native';
 import { useKeyboardState } from 'react-native-keyboard-controller';
 import { Screen } from '../components/common';
+import { PasskeySignInButton } from '../components/passkeys/PasskeySignInButton';
 import { EmailForm } from '../components/sign-in/EmailForm';
 import { PrivacyLink } from '../components/sign-in/PrivacyLink';
 import { SessionNoticeBanner } from '../components/sign-in/SessionNoticeBanner';
@@ -28,7 +29,10 @@ export function SignInScreen({ navigation }: RootScreenProps<'SignIn'>) {
         <>
           <EmailForm onCodeSent={openCodeEntry} />
           {!isKeyboardVisible && (
-            <PrivacyLink onPress={() => navigation.navigate('Privacy')} />
+            <>
+              <PasskeySignInButton />
+              <PrivacyLink onPress={() => navigation.navigate('Privacy')} />
+            </>
           )}
         </>
       }
