@@ -5,6 +5,7 @@ import { CodeField } from '../components/sign-in/CodeField';
 import { CodeStatus } from '../components/sign-in/CodeStatus';
 import { sizes, spacing } from '../constants/theme';
 import { useCodeEntry } from '../hooks/useCodeEntry';
+import { useIsNarrow } from '../hooks/useIsNarrow';
 import type { RootScreenProps } from '../navigation/routes';
 
 export function CodeEntryScreen({
@@ -13,6 +14,7 @@ export function CodeEntryScreen({
 }: RootScreenProps<'CodeEntry'>) {
   const { t } = useTranslation(['signIn', 'common']);
   const { email } = route.params;
+  const isNarrow = useIsNarrow();
   const entry = useCodeEntry(email);
 
   return (
@@ -21,7 +23,10 @@ export function CodeEntryScreen({
       maxWidth={sizes.formMaxWidth}
       contentStyle={styles.content}
     >
-      <IconTile icon="mail-unread-outline" size="large" style={styles.tile} />
+      {/* On a small phone, the field and its error need this space above the keyboard. */}
+      {!isNarrow && (
+        <IconTile icon="mail-unread-outline" size="large" style={styles.tile} />
+      )}
       <Text role="heading" variant="display">
         {t('code.title')}
       </Text>
