@@ -3,9 +3,14 @@ import type { Summary } from '../api/types';
 import { SUMMARY_LANGUAGES } from '../constants/summaryOptions';
 
 /** The labels of the options of `summary`: format, length, model and, once known, language. */
-export function useOptionsRecap(summary: Summary): string[] {
+export function useOptionsRecap(
+  summary: Summary,
+  { omitsDetectedLanguage = false } = {},
+): string[] {
   const { t } = useTranslation();
-  const languageCode = summary.outputLanguage ?? summary.language;
+  const languageCode = omitsDetectedLanguage
+    ? summary.language
+    : (summary.outputLanguage ?? summary.language);
   const language = SUMMARY_LANGUAGES.find(
     code => code !== 'auto' && code === languageCode,
   );

@@ -60,7 +60,11 @@ export function ChapterRow({
             </Text>
           </View>
           <View style={styles.titles}>
-            <Text variant="label" color={isMissing ? 'textSecondary' : 'text'}>
+            <Text
+              variant="label"
+              color={isMissing ? 'textSecondary' : 'text'}
+              style={styles.title}
+            >
               {chapter.title}
             </Text>
             {notes.length > 0 && (
@@ -116,5 +120,6 @@ const useStyles = createThemedStyles(({ colors }) => ({
   },
   openNumber: { backgroundColor: colors.primary },
   titles: { flex: 1 },
+  title: { fontSize: 15, lineHeight: 21 },
   body: { paddingHorizontal: spacing.lg, paddingBottom: spacing.lg },
 }));

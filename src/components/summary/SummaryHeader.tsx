@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { Summary } from '../../api/types';
 import { spacing } from '../../constants/theme';
+import { useBreakpoint } from '../../hooks/useBreakpoint';
 import { useIsNarrow } from '../../hooks/useIsNarrow';
 import { useOptionsRecap } from '../../hooks/useOptionsRecap';
 import { getAuthor } from '../../services/markdown/plainText';
@@ -13,7 +14,11 @@ const MAX_DISPLAY_TITLE_LENGTH = 28;
 export function SummaryHeader({ summary }: { summary: Summary }) {
   const { t } = useTranslation('summary');
   const isNarrow = useIsNarrow();
-  const optionLabels = useOptionsRecap(summary);
+  const isCompact = useBreakpoint() === 'compact';
+  // A detected language becomes known late, and its badge would wrap and move the text.
+  const optionLabels = useOptionsRecap(summary, {
+    omitsDetectedLanguage: isCompact,
+  });
   const title = summary.title || t(`untitled.${summary.sourceType}`);
   const isLarge = !isNarrow && title.length <= MAX_DISPLAY_TITLE_LENGTH;
   const byline = [

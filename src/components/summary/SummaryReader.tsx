@@ -73,7 +73,7 @@ export function SummaryReader({
   );
 
   const hasChapterRows = summary.chapters.length > 0;
-  const gutter = hasChapterRows || isNarrow ? spacing.lg : spacing.xl;
+  const gutter = mode === 'chapters' || isNarrow ? spacing.lg : spacing.xl;
 
   return (
     <Screen

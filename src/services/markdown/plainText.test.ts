@@ -1,13 +1,5 @@
-import { buildChapter, buildSummary } from '../../../test/builders';
+import { buildChapter, buildQuote, buildSummary } from '../../../test/builders';
 import { formatCitation, formatSummaryText } from './plainText';
-
-const QUOTE = {
-  text: 'Keep the light.',
-  verification: 'verified',
-  sectionTitle: 'Winter',
-  translation: null,
-  chapterIndex: null,
-};
 
 it('formats a summary without Markdown, under its title and author', () => {
   const summary = buildSummary({
@@ -29,8 +21,8 @@ it('pairs the quotes of each chapter with their own translations', () => {
       buildChapter({ index: 1, title: 'II', body: '> Zwei.' }),
     ],
     quotes: [
-      { ...QUOTE, chapterIndex: 0, translation: 'One.' },
-      { ...QUOTE, chapterIndex: 1, translation: 'Two.' },
+      buildQuote({ chapterIndex: 0, translation: 'One.' }),
+      buildQuote({ chapterIndex: 1, translation: 'Two.' }),
     ],
   });
 
@@ -43,7 +35,7 @@ it('labels the quotes of a book scan as attributed', () => {
   const summary = buildSummary({
     mode: 'bookscan',
     body: '> Keep the light.',
-    quotes: [{ ...QUOTE, verification: 'attributed' }],
+    quotes: [buildQuote({ verification: 'attributed' })],
   });
 
   expect(formatSummaryText(summary)).toContain('light.”\n(Attributed)');
@@ -54,7 +46,7 @@ it.each([
   [{}, null, 'The Lighthouse'],
   [{}, 'The Lighthouse', 'The Lighthouse'],
 ])('cites a quote of %j in section %s', (fields, sectionTitle, reference) => {
-  expect(formatCitation({ ...QUOTE, sectionTitle }, buildSummary(fields))).toBe(
-    `“Keep the light.”\n— ${reference}`,
-  );
+  expect(
+    formatCitation(buildQuote({ sectionTitle }), buildSummary(fields)),
+  ).toBe(`“Keep the light.”\n— ${reference}`);
 });

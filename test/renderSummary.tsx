@@ -1,0 +1,47 @@
+import { createStackNavigator } from '@react-navigation/stack';
+import { act, screen, userEvent, waitFor } from '@testing-library/react-native';
+import { Text } from 'react-native';
+import { SummaryScreen } from '../src/screens/SummaryScreen';
+import { getOpenStream } from './fakeEventSource';
+import { renderWithProviders } from './renderWithProviders';
+import { signInTestUser } from './signInTestUser';
+
+const Stack = createStackNavigator();
+
+function RouteName({ route }) {
+  return <Text>{`Route ${route.params?.screen ?? route.name}`}</Text>;
+}
+
+/** Opens a cached `summary` above a stand-in for the tabs, which shows the text "Route <name>". */
+export async function renderSummary(summary, { user = {} } = {}) {
+  await signInTestUser({ user, summaries: [summary] });
+  let navigation;
+  const result = renderWithProviders(
+    <Stack.Navigator
+      screenOptions={props => {
+        navigation = props.navigation;
+        return { headerShown: false, animation: 'none' };
+      }}
+    >
+      <Stack.Screen name="Main" component={RouteName} />
+      <Stack.Screen name="Summary" component={SummaryScreen} />
+      <Stack.Screen name="Paywall" component={RouteName} />
+    </Stack.Navigator>,
+  );
+  await act(async () =>
+    navigation.navigate('Summary', { summaryId: summary.id }),
+  );
+  await waitFor(() =>
+    expect(screen.queryByRole('progressbar', { name: 'Loading' })).toBeNull(),
+  );
+  return { ...result, navigation };
+}
+
+export async function emitEvents(...events) {
+  const stream = await waitFor(getOpenStream);
+  await act(async () => stream.emit(...events));
+}
+
+export async function pressButton(name) {
+  await userEvent.press(await screen.findByRole('button', { name }));
+}
