@@ -14,7 +14,7 @@ export function PasskeysScreen({ navigation }: RootScreenProps<'Passkeys'>) {
   const { t } = useTranslation('passkeys');
   const isOnline = useIsOnline();
   const { passkeys, loadError } = usePasskeys();
-  const { startAdding, isAdding, errorMessage } = useAddPasskey();
+  const { startAdding, isAdding, errorMessage, clearError } = useAddPasskey();
 
   const footer = getServices().passkeys.isSupported() ? (
     <>
@@ -40,7 +40,7 @@ export function PasskeysScreen({ navigation }: RootScreenProps<'Passkeys'>) {
     >
       {passkeys && !isOnline && <OfflineBanner message={t('offline')} />}
       {passkeys ? (
-        <PasskeyList passkeys={passkeys} />
+        <PasskeyList passkeys={passkeys} onRemoved={clearError} />
       ) : (
         <PasskeyListPlaceholder loadError={loadError} />
       )}

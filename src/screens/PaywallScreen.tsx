@@ -26,7 +26,7 @@ export function PaywallScreen({ navigation }: RootScreenProps<'Paywall'>) {
     <Screen
       onClose={closePaywall}
       maxWidth={sizes.formMaxWidth}
-      footer={<Button label={t('owned.action')} onPress={closePaywall} />}
+      footer={<Button label={t('continue')} onPress={closePaywall} />}
     >
       <EmptyState
         icon="infinite-outline"

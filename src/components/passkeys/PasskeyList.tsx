@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import type { Passkey } from '../../api/passkeys';
 import { spacing } from '../../constants/theme';
-import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useConfirmedAction } from '../../hooks/useConfirmedAction';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { useSheet } from '../../hooks/useSheet';
 import { removePasskey } from '../../stores/passkeyStore';
@@ -11,22 +11,27 @@ import { showSuccessToast } from '../../utils/toast';
 import { ConfirmSheet, EmptyState, ListGroup, Text } from '../common';
 import { PasskeyRow } from './PasskeyRow';
 
-export function PasskeyList({ passkeys }: { passkeys: Passkey[] }) {
+interface PasskeyListProps {
+  passkeys: Passkey[];
+  onRemoved(): void;
+}
+
+export function PasskeyList({ passkeys, onRemoved }: PasskeyListProps) {
   const { t } = useTranslation('passkeys');
   const isOnline = useIsOnline();
   const sheet = useSheet();
-  const removal = useAsyncAction();
+  const removalProps = useConfirmedAction(sheet.props, removeSelectedPasskey);
   const [selectedId, setSelectedId] = useState('');
 
   function requestRemoval(passkeyId: string): void {
     setSelectedId(passkeyId);
-    removal.clearError();
     sheet.open();
   }
 
   async function removeSelectedPasskey(): Promise<void> {
     await removePasskey(selectedId);
     sheet.close();
+    onRemoved();
     showSuccessToast(t('removal.done'));
   }
 
@@ -40,6 +45,9 @@ export function PasskeyList({ passkeys }: { passkeys: Passkey[] }) {
         />
       ) : (
         <>
+          <Text color="textSecondary" style={styles.note}>
+            {t('explanation')}
+          </Text>
           <ListGroup>
             {passkeys.map(passkey => (
               <PasskeyRow
@@ -51,19 +59,16 @@ export function PasskeyList({ passkeys }: { passkeys: Passkey[] }) {
             ))}
           </ListGroup>
           <Text variant="caption" color="textSecondary" style={styles.note}>
-            {t('explanation')} {t('codeFallback')}
+            {t('codeFallback')}
           </Text>
         </>
       )}
       <ConfirmSheet
-        {...sheet.props}
+        {...removalProps}
         icon="key-outline"
         title={t('removal.title')}
         message={t('removal.message')}
         confirmLabel={t('removal.confirm')}
-        isLoading={removal.isPending}
-        error={removal.errorMessage}
-        onConfirm={() => removal.runAction(removeSelectedPasskey)}
       />
     </>
   );

@@ -15,11 +15,19 @@ const BANNERS: Record<PurchaseProblem, { tone: Tone; icon: IconName }> = {
   nothingToRestore: { tone: 'warning', icon: 'search-outline' },
 };
 
-export function PaywallActions({ paywall }: { paywall: PaywallState }) {
+interface PaywallActionsProps {
+  paywall: PaywallState;
+  onClose(): void;
+}
+
+export function PaywallActions({ paywall, onClose }: PaywallActionsProps) {
   const { t } = useTranslation(['paywall', 'common']);
   const { isOnline, price, activity, problem } = paywall;
 
   function getPrimaryAction(): { label: string; onPress(): void } {
+    if (problem === 'pending') {
+      return { label: t('continue'), onPress: onClose };
+    }
     if (problem === 'unconfirmed') {
       return { label: t('finishUnlocking'), onPress: paywall.unlockLifetime };
     }

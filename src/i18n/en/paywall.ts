@@ -22,12 +22,12 @@ export const paywall = {
   unlockFor: 'Unlock for {{price}}',
   unlock: 'Unlock Lifetime',
   finishUnlocking: 'Finish unlocking',
+  continue: 'Continue',
   restore: 'Restore purchase',
   offline: 'You’re offline. Reconnect to unlock Lifetime.',
   owned: {
     title: 'Lifetime is yours',
     message: 'This account is already unlocked. There is nothing more to pay.',
-    action: 'Continue',
   },
   outcomes: {
     unlocked: 'Lifetime unlocked. Happy reading!',
@@ -36,7 +36,7 @@ export const paywall = {
     pending:
       'Your payment is waiting for approval. Lifetime unlocks by itself once it’s approved.',
     refused:
-      'The store declined the payment, and you weren’t charged. Check your payment method and try again.',
+      'The store declined the payment. Check your payment method and try again.',
     storeUnavailable:
       'The store isn’t available. Check that you’re signed in to it, then try again.',
     alreadyLinked:

@@ -8,7 +8,7 @@ export const paywall: Translation<'paywall'> = {
   benefits: {
     unlimited: {
       title: 'Résumés illimités',
-      description: 'Livres, pages, fichiers et couvertures',
+      description: 'Livres, pages, fichiers, photos',
     },
     devices: {
       title: 'Sur tous vos appareils',
@@ -16,7 +16,7 @@ export const paywall: Translation<'paywall'> = {
     },
     noSubscription: {
       title: 'Sans abonnement',
-      description: 'Un seul paiement, rien à résilier',
+      description: 'Un paiement, rien à résilier',
     },
   },
   fairUse:
@@ -24,22 +24,22 @@ export const paywall: Translation<'paywall'> = {
   unlockFor: 'Débloquer pour {{price}}',
   unlock: 'Débloquer l’accès à vie',
   finishUnlocking: 'Terminer l’activation',
+  continue: 'Continuer',
   restore: 'Restaurer l’achat',
   offline:
     'Vous êtes hors ligne. Reconnectez-vous pour débloquer l’accès à vie.',
   owned: {
     title: 'Vous avez l’accès à vie',
     message: 'Ce compte est déjà débloqué. Vous n’avez plus rien à payer.',
-    action: 'Continuer',
   },
   outcomes: {
     unlocked: 'Accès à vie débloqué. Bonne lecture\u202f!',
     restored: 'Achat restauré. Vous avez l’accès à vie.',
     alreadyOwned: 'Vous aviez déjà l’accès à vie. Rien n’a été débité.',
     pending:
-      'Votre paiement attend une validation. L’accès à vie s’activera tout seul ensuite.',
+      'Votre paiement attend une validation. L’accès à vie s’activera ensuite automatiquement.',
     refused:
-      'Le paiement a été refusé et rien n’a été débité. Vérifiez votre moyen de paiement, puis réessayez.',
+      'Le paiement a été refusé. Vérifiez votre moyen de paiement, puis réessayez.',
     storeUnavailable:
       'La boutique est indisponible. Vérifiez que votre compte y est connecté, puis réessayez.',
     alreadyLinked:
