@@ -25,9 +25,9 @@ async function enterCode() {
   fireEvent.changeText(await screen.findByLabelText('6-digit code'), '481 203');
 }
 
-beforeEach(() => fakeApi.on(REQUEST));
+jest.useFakeTimers();
 
-afterEach(() => jest.useRealTimers());
+beforeEach(() => fakeApi.on(REQUEST));
 
 it('signs in as soon as the code is complete', async () => {
   fakeApi.on(VERIFY, SESSION);
@@ -91,7 +91,6 @@ it('submits the same code again after a network failure', async () => {
 });
 
 it('offers a new code when the countdown ends', async () => {
-  jest.useFakeTimers();
   await submitEmail();
   await screen.findByText(/Send a new code in 0:/);
 
