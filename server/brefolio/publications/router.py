@@ -1,9 +1,12 @@
 from uuid import UUID
 
-from fastapi import APIRouter
+from fastapi import APIRouter, Response
 
+from brefolio.accounts.models import UiLanguage
 from brefolio.dependencies import AppServices, CurrentUser
-from brefolio.publications import service
+from brefolio.pages.rendering import render_localized_page
+from brefolio.pages.texts import PageLanguage
+from brefolio.publications import service, viewing
 from brefolio.summaries.schemas import SummaryResponse
 
 router = APIRouter(tags=["publications"])
@@ -21,3 +24,17 @@ async def unpublish_summary(
     services: AppServices, user: CurrentUser, summary_id: UUID
 ) -> SummaryResponse:
     return await service.unpublish_summary(services, user.id, summary_id)
+
+
+@router.api_route("/s/{slug}", methods=["GET", "HEAD"], include_in_schema=False)
+async def get_public_page(services: AppServices, language: PageLanguage, slug: str) -> Response:
+    return await viewing.create_page_response(services, slug) or _render_not_found(language)
+
+
+@router.api_route("/s/{slug}/preview.png", methods=["GET", "HEAD"], include_in_schema=False)
+async def get_preview_image(services: AppServices, language: PageLanguage, slug: str) -> Response:
+    return await viewing.create_image_response(services, slug) or _render_not_found(language)
+
+
+def _render_not_found(language: UiLanguage) -> Response:
+    return render_localized_page("not_found.html", language, status_code=404)

@@ -21,7 +21,7 @@ PUBLISHER_SCOPE = "https://www.googleapis.com/auth/androidpublisher"
 REQUEST_TIMEOUT_SECONDS = 10
 
 _INVALID_TOKEN_STATUS_CODES = (400, 404, 410)
-_STATUSES = {"PURCHASED": PurchaseStatus.PAID, "PENDING": PurchaseStatus.PENDING}
+_STATUSES = {"PURCHASED": PurchaseStatus.PAID, "CANCELLED": PurchaseStatus.FAILED}
 
 logger = structlog.get_logger()
 
@@ -49,7 +49,7 @@ class GooglePlayVerifier:
             raise ApiError(ErrorCode.PURCHASE_INVALID, f"product is not {self._product_id}")
 
         state = purchase.get("purchaseStateContext", {}).get("purchaseState")
-        status = _STATUSES.get(state, PurchaseStatus.FAILED)
+        status = _STATUSES.get(state, PurchaseStatus.PENDING)
         is_unacknowledged = purchase.get("acknowledgementState") == "ACKNOWLEDGEMENT_STATE_PENDING"
         return VerifiedPurchase(
             transaction_id=receipt,

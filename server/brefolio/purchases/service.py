@@ -31,8 +31,9 @@ async def verify_purchase(services: Services, user_id: UUID, store: Store, recei
         purchase = await lock_purchase(session, store, report.transaction_id)
         owner_id = await _find_owner_id(session, purchase, report) or user_id
         apply_report(purchase, report)
-        if purchase.status is not PurchaseStatus.REFUNDED and owner_id == user_id:
-            purchase.user_id = user_id
+        if purchase.status is not PurchaseStatus.REFUNDED and purchase.user_id != owner_id:
+            # Another buyer is linked by their own request, which holds their user lock.
+            purchase.user_id = user_id if owner_id == user_id else None
         await session.flush()
         await session.refresh(user, ["lifetime"])
 

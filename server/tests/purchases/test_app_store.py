@@ -127,6 +127,20 @@ async def test_new_purchase_after_refund_unlocks_again(client, account, app_stor
     assert response.json()["lifetime"] is True
 
 
+async def test_new_purchase_by_another_buyer_does_not_unlock_refunded_account(
+    client, account, other_account, app_store
+):
+    await send_receipt(account, "apple", app_store.sign_transaction())
+    await send_refund(client, app_store)
+    receipt = app_store.sign_transaction(
+        purchaseDate=get_timestamp(days_ago=1), appAccountToken=str(other_account.user_id)
+    )
+
+    await send_receipt(account, "apple", receipt)
+
+    assert not await has_lifetime(account)
+
+
 async def test_reversed_refund_survives_redelivered_refund(client, account, app_store):
     await send_receipt(account, "apple", app_store.sign_transaction())
     await send_refund(client, app_store)
