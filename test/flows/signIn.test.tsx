@@ -2,6 +2,7 @@ import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { App } from '../../App';
 import { getServices } from '../../src/services/registry';
 import { buildUser } from '../builders';
+import { createFakeDatabase } from '../createFakeDatabase';
 import { apiFailure, fakeApi, networkFailure } from '../fakeApi';
 import { signInTestUser } from '../signInTestUser';
 
@@ -26,6 +27,9 @@ async function enterCode() {
 }
 
 jest.useFakeTimers();
+
+// sql.js loads in real time, which can exceed the timeout of the first query.
+beforeAll(() => createFakeDatabase().execute('SELECT 1'));
 
 beforeEach(() => fakeApi.on(REQUEST));
 
