@@ -3,7 +3,9 @@
 from typing import Literal
 
 from pydantic import BaseModel, Field, HttpUrl, JsonValue, SecretStr
-from pydantic_settings import BaseSettings, SettingsConfigDict
+from pydantic_settings import SettingsConfigDict
+
+from brefolio.core.settings import EnvironmentSettings
 
 MIN_CONTEXT_TOKENS = 4_096
 
@@ -20,16 +22,13 @@ class ModelSettings(BaseModel):
     extra_body: dict[str, JsonValue] | None = None
 
 
-class AiSettings(BaseSettings, ModelSettings):
+class AiSettings(EnvironmentSettings, ModelSettings):
     """The inherited fields are the shared values: `AI_FAST_MODEL` overrides `AI_MODEL`."""
 
     model_config = SettingsConfigDict(
         env_prefix="AI_",
         env_nested_delimiter="_",
         env_nested_max_split=1,
-        env_ignore_empty=True,
-        extra="ignore",
-        hide_input_in_errors=True,
     )
 
     summarizer: Literal["chat", "builtin"] = "chat"

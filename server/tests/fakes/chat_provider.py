@@ -6,7 +6,7 @@ async with ChatProvider(Reply(["Hello ", 0.05, "world."])) as provider:
 
 import asyncio
 import json
-from collections.abc import Callable, Sequence
+from collections.abc import Callable, Iterable
 from contextlib import suppress
 from dataclasses import dataclass, field
 from enum import Enum, auto
@@ -28,7 +28,7 @@ Step = str | float | dict[str, Any] | bytes | asyncio.Event | Fault
 
 @dataclass(frozen=True)
 class Reply:
-    steps: Sequence[Step] = ()
+    steps: Iterable[Step] = ()
     finish_reason: str | None = "stop"
     """None ends the stream without a finish reason."""
 

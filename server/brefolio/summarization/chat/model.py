@@ -27,7 +27,7 @@ logger = structlog.get_logger()
 Messages = list[ChatCompletionMessageParam]
 
 # A reasoning model can be silent for minutes. The job's deadline bounds the whole call.
-_TIMEOUT = httpx2.Timeout(120, connect=5)
+_TIMEOUT = httpx2.Timeout(120, connect=10)
 
 
 def create_client(base_url: str, api_key: str | None) -> openai.AsyncOpenAI:

@@ -16,7 +16,7 @@ from brefolio.summarization.extractive.vectors import Scores
 from brefolio.summarization.length import compute_target_word_count
 from brefolio.summarization.markdown import escape_markdown
 from brefolio.summarization.options import SummaryFormat
-from brefolio.summarization.quotes.quote import MIN_QUOTE_WORD_COUNT
+from brefolio.summarization.quotes.locator import QuoteLocator
 from brefolio.summarization.summarizer import SummaryRequest
 
 _PARAGRAPH_WORD_COUNT = 90
@@ -24,9 +24,10 @@ _SECTION_WORD_COUNT = 100
 # Bold leads and headings are part of the length.
 _SENTENCE_SHARES = {
     SummaryFormat.PARAGRAPH: 1,
-    SummaryFormat.KEYPOINTS: 0.88,
+    SummaryFormat.KEYPOINTS: 0.9,
     SummaryFormat.PHILOSOPHY: 0.97,
 }
+_MIN_LABELLED_WORD_COUNT = 6
 # Labels are omitted when they could make the summary longer than its source.
 _MAX_LABELLED_SHARE_OF_SOURCE = 0.8
 
@@ -45,7 +46,10 @@ def compose_blocks(request: SummaryRequest, text: str) -> list[str]:
     if request.format is SummaryFormat.PHILOSOPHY:
         quotability = score_quotability(analysis)
         indexes = select_sentences(analysis, scores * quotability, weights, word_count)
-        blocks = _compose_philosophy(analysis, _group_passages(analysis, indexes), quotability)
+        locator = QuoteLocator(text, request.source_language)
+        blocks = _compose_philosophy(
+            analysis, _group_passages(analysis, indexes), quotability, locator
+        )
     else:
         passages = _group_passages(
             analysis, select_sentences(analysis, scores, weights, word_count)
@@ -73,11 +77,9 @@ def _compose_key_points(analysis: TextAnalysis, passages: list[Passage]) -> list
 
 
 def _compose_philosophy(
-    analysis: TextAnalysis, passages: list[Passage], quotability: Scores
+    analysis: TextAnalysis, passages: list[Passage], quotability: Scores, locator: QuoteLocator
 ) -> list[str]:
     thesis, *ideas = passages
-    # The quote filter accepts a shorter quote only if it is the whole source.
-    min_word_count = MIN_QUOTE_WORD_COUNT if len(analysis.sentences) > 1 else 1
     blocks = [render_prose(_get_sentences(analysis, thesis))] if ideas else []
     sections = _merge_passages(analysis, ideas or [thesis], _SECTION_WORD_COUNT)
     for section, label in zip(sections, _pick_labels(analysis, sections), strict=True):
@@ -86,8 +88,9 @@ def _compose_philosophy(
         quote_index = max(section, key=lambda index: quotability[index])
         for is_quote, indexes in groupby(section, key=quote_index.__eq__):
             sentences = _get_sentences(analysis, list(indexes))
-            is_quotable = is_quote and len(sentences[0].words) >= min_word_count
-            blocks.append(("> " if is_quotable else "") + render_prose(sentences))
+            markdown = render_prose(sentences)
+            # A sentence that the quote filter would drop, such as a very short one, stays prose.
+            blocks.append(f"> {markdown}" if is_quote and locator.find_span(markdown) else markdown)
     return blocks
 
 
@@ -127,7 +130,12 @@ def _pick_labels(analysis: TextAnalysis, passages: list[Passage]) -> list[str | 
     if selected_word_count > source_word_count * _MAX_LABELLED_SHARE_OF_SOURCE:
         return [None] * len(passages)
     picker = KeyPhrasePicker(analysis)
-    labels = (picker.pick_label(passage) for passage in passages)
+    labels = (
+        picker.pick_label(passage)
+        if _count_words(analysis, passage) >= _MIN_LABELLED_WORD_COUNT
+        else None
+        for passage in passages
+    )
     return [label and escape_markdown(label) for label in labels]
 
 

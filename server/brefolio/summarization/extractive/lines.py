@@ -4,11 +4,12 @@ import re
 from collections.abc import Iterator
 from itertools import pairwise
 
-SENTENCE_END = re.compile(r"[.!?…。！？।؟][\s\"'”’»«“)\]_*」]{0,4}(?:\[\d{1,3}\]){0,4}\s*\Z")
+_SENTENCE_END = re.compile(r"[.!?…。！？।؟][\s\"'”’»«“)\]_*」]{0,4}(?:\[\d{1,3}\]){0,4}\s*\Z")
 LIST_MARKER = re.compile(r"\s*(?:[-*•·▪–#>]{1,6}|\d{1,2}[.)])\s+")
 
 _PARAGRAPH = re.compile(r"\S.*(?:\n[^\S\n]*+\S.*)*")
 _LINE = re.compile(r"\S.*")
+_SENTENCE_PUNCTUATION = re.compile("[.!?…。！？।؟;:]")
 _MAX_WRAPPED_LINE_CHARACTERS = 130
 _SHORT_LINE_SHARE = 0.5
 
@@ -18,16 +19,18 @@ def find_blocks(text: str) -> Iterator[tuple[int, int]]:
     for paragraph in _PARAGRAPH.finditer(text):
         lines = list(_LINE.finditer(text, *paragraph.span()))
         width = max(len(line[0]) for line in lines)
+        # Lines without any sentence punctuation are a list or notes, not a wrapped paragraph.
+        is_list = not _SENTENCE_PUNCTUATION.search(paragraph[0])
         start = paragraph.start()
         for line, next_line in pairwise(lines):
-            if _ends_block(line[0], next_line[0], width):
+            if is_list or _ends_block(line[0], next_line[0], width):
                 yield start, line.end()
                 start = next_line.start()
         yield start, paragraph.end()
 
 
 def has_sentence_end(text: str) -> bool:
-    return SENTENCE_END.search(text[-40:]) is not None
+    return _SENTENCE_END.search(text[-40:]) is not None
 
 
 def _ends_block(line: str, next_line: str, width: int) -> bool:

@@ -21,7 +21,8 @@ _CLOSING_MARKS = {
 }
 QUOTATION_MARKS = "".join(sorted({*_CLOSING_MARKS, *"".join(_CLOSING_MARKS.values())}))
 _SINGLE_MARKS = "'‘‚"
-_OPENING_MARK = re.compile(f"[{''.join(_CLOSING_MARKS)}]")
+# Text without a match, apostrophes inside words included, is passed on without scanning.
+_OPENING_MARK = re.compile(rf"[{''.join(_CLOSING_MARKS)}](?<![^\W_][{_SINGLE_MARKS}])")
 
 
 @dataclass

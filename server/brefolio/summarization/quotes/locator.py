@@ -9,11 +9,12 @@ from functools import cached_property
 from rapidfuzz import fuzz
 
 from brefolio.summarization.lexicon import LEXICONS, get_lexicon
-from brefolio.summarization.quotes.quote import MAX_QUOTE_CHARACTERS, MIN_QUOTE_WORD_COUNT
+from brefolio.summarization.quotes.quote import MAX_QUOTE_CHARACTERS
 from brefolio.summarization.quotes.source_index import SourceIndex, fold_text
 from brefolio.summarization.quotes.wording import fold_words, has_only_slips, has_same_numbers
 from brefolio.summarization.words import WORD_PATTERN
 
+_MIN_WORD_COUNT = 3
 _MAX_SPAN_CHARACTERS = 3 * MAX_QUOTE_CHARACTERS
 _MARGIN_CHARACTERS = 80
 _EDGE_SEARCH_WORD_COUNT = 3
@@ -56,7 +57,7 @@ class QuoteLocator:
         quote = _mask_footnotes(quote)
         folded_quote = fold_text(quote)
         words = fold_words(quote)
-        is_too_short = len(words) < MIN_QUOTE_WORD_COUNT and folded_quote != self._index.folded_text
+        is_too_short = len(words) < _MIN_WORD_COUNT and folded_quote != self._index.folded_text
         if not folded_quote or is_too_short:
             return None
         for start, end in self._find_candidate_ranges(folded_quote):

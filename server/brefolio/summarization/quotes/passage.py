@@ -7,7 +7,7 @@ from brefolio.summarization.quotes.quote import Quote
 from brefolio.summarization.words import collapse_whitespace
 
 _CONTEXT_CHARACTERS = 300
-_SENTENCE_END = re.compile(r"[ \u00a0\u202f]?[%.!?…]{1,3}(?!\w)|[。！？]")
+_SENTENCE_END = re.compile(r"[ \u00a0\u202f]?[%.!?…]{1,3}(?!\w| \.)|[。！？]")
 _LEADING_SIGN = re.compile(r"[¿¡$€£]|(?<![\w-])[-−](?=\d)")
 _ENCLOSING_MARKS = (
     ("(", ")"),

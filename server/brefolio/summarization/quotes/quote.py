@@ -4,7 +4,6 @@ from typing import Literal
 
 from brefolio.core.schemas import ApiModel
 
-MIN_QUOTE_WORD_COUNT = 3
 MAX_QUOTE_CHARACTERS = 600
 
 

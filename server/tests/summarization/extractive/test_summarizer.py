@@ -126,6 +126,18 @@ async def test_very_short_source_is_its_own_summary(text, language, summary_form
     assert summary.body.lstrip("->").strip() == text
 
 
+async def test_short_source_does_not_open_on_a_pronoun():
+    summary = await summarize("The bridge closed. It will reopen in May after repairs to the deck.")
+
+    assert summary.body == "The bridge closed."
+
+
+async def test_list_items_are_not_labelled_with_themselves():
+    summary = await summarize("Milk\nEggs\nBread\nLamp oil", format=SummaryFormat.KEYPOINTS)
+
+    assert summary.body.startswith("- Milk\n")
+
+
 async def test_markdown_in_the_source_stays_text():
     summary = await summarize("Use *stars*, <b>tags</b> and [links](x) freely.")
 
