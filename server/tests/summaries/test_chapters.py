@@ -1,6 +1,7 @@
 import pytest
 
 from brefolio.core.job_errors import JobError, JobErrorCode
+from brefolio.summarization.chat.failures import FailureKind, ProviderError
 from tests.fakes.summarizer import CANNED_BODY
 from tests.fixtures.account import build_book_text
 from tests.polling import wait_until
@@ -52,6 +53,14 @@ async def test_chapter_that_fails_once_is_retried(account, summarizer):
     summary = await account.summarize(**BOOK)
 
     assert (summary["status"], summary["chapters"][1]["body"]) == ("done", CANNED_BODY)
+
+
+async def test_chapter_is_not_retried_on_exhausted_credit(account, summarizer):
+    summarizer.fail_after_first_delta(ProviderError(FailureKind.CREDIT_EXHAUSTED), "Chapter 2")
+
+    summary = await account.summarize(**BOOK)
+
+    assert summary["errorCode"] == "provider_unavailable"
 
 
 async def test_chapter_that_keeps_failing_fails_job_and_keeps_earlier_chapters(account, summarizer):

@@ -29,6 +29,7 @@ class ProviderError(JobError):
             JobErrorCode.PROVIDER_REFUSED if is_refusal else JobErrorCode.PROVIDER_UNAVAILABLE,
             f"Provider call failed: kind={kind}, status={status}",
         )
+        self.is_retryable = kind not in (FailureKind.CREDIT_EXHAUSTED, FailureKind.INVALID_REQUEST)
         self.kind = kind
         self.status = status
         self.retry_after_seconds = retry_after_seconds
