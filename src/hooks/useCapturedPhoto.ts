@@ -1,5 +1,5 @@
+import { useNavigation } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
-import { BackHandler } from 'react-native';
 import type { LocalFile } from '../services/types';
 import { useDraftStore } from '../stores/draftStore';
 import { deleteLocalFile } from '../utils/deleteLocalFile';
@@ -13,27 +13,27 @@ interface CapturedPhoto {
 
 /** Holds a photo for review, and deletes it unless the draft has taken it by then. */
 export function useCapturedPhoto(): CapturedPhoto {
+  const navigation = useNavigation();
   const [photo, setPhoto] = useState<LocalFile | null>(null);
 
   useEffect(() => {
     if (photo === null) {
       return;
     }
-    // Android's back button returns to the viewfinder before it closes the screen.
-    const subscription = BackHandler.addEventListener(
-      'hardwareBackPress',
-      () => {
+    // Going back, as Android's button does, returns to the viewfinder first.
+    const unsubscribe = navigation.addListener('beforeRemove', event => {
+      if (event.data.action.type === 'GO_BACK') {
+        event.preventDefault();
         setPhoto(null);
-        return true;
-      },
-    );
+      }
+    });
     return () => {
-      subscription.remove();
+      unsubscribe();
       if (useDraftStore.getState().cover?.localFile !== photo) {
         deleteLocalFile(photo);
       }
     };
-  }, [photo]);
+  }, [navigation, photo]);
 
   return { photo, reviewPhoto: setPhoto, discardPhoto: () => setPhoto(null) };
 }

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { OfflineBanner, Screen } from '../components/common';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { OfflineBanner, Screen, SectionLabel } from '../components/common';
 import { CoverSource } from '../components/summary-form/CoverSource';
 import { FileSource } from '../components/summary-form/FileSource';
 import { LinkSource } from '../components/summary-form/LinkSource';
@@ -16,6 +16,8 @@ import { useSharedSource } from '../hooks/useSharedSource';
 import { useSummaryForm } from '../hooks/useSummaryForm';
 import { setOptions } from '../stores/draftStore';
 
+/** In a narrower window, the full title would push the quota badge onto a second row. */
+const FULL_TITLE_MIN_WIDTH = 360;
 const TWO_COLUMN_MAX_WIDTH = 1040;
 const OPTIONS_COLUMN_WIDTH = 360;
 
@@ -23,11 +25,14 @@ export function HomeScreen() {
   const { t } = useTranslation('home');
   const form = useSummaryForm();
   const { needsConfirmation } = useSharedSource();
+  const { width, fontScale } = useWindowDimensions();
   const hasTwoColumns = useBreakpoint() === 'expanded';
 
   return (
     <Screen
-      title={t('title')}
+      title={
+        width / fontScale < FULL_TITLE_MIN_WIDTH ? t('shortTitle') : t('title')
+      }
       actions={<QuotaBadge />}
       maxWidth={hasTwoColumns ? TWO_COLUMN_MAX_WIDTH : undefined}
       footer={
@@ -42,14 +47,17 @@ export function HomeScreen() {
     >
       {!form.isOnline && <OfflineBanner style={styles.banner} />}
       <View style={hasTwoColumns && styles.columns}>
-        <View style={[styles.source, hasTwoColumns && styles.sourceColumn]}>
-          <SourceTabs />
-          {form.sourceType === 'text' && <TextSource />}
-          {form.sourceType === 'url' && (
-            <LinkSource previewState={form.previewState} />
-          )}
-          {form.sourceType === 'file' && <FileSource />}
-          {form.sourceType === 'cover' && <CoverSource />}
+        <View style={hasTwoColumns && styles.sourceColumn}>
+          {hasTwoColumns && <SectionLabel>{t('source')}</SectionLabel>}
+          <View style={styles.source}>
+            <SourceTabs />
+            {form.sourceType === 'text' && <TextSource />}
+            {form.sourceType === 'url' && (
+              <LinkSource previewState={form.previewState} />
+            )}
+            {form.sourceType === 'file' && <FileSource />}
+            {form.sourceType === 'cover' && <CoverSource />}
+          </View>
         </View>
         <View style={hasTwoColumns && styles.optionsColumn}>
           <OptionControls

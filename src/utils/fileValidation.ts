@@ -24,7 +24,7 @@ const TYPES_BY_MIME_TYPE = new Map<string, DocumentType>([
 
 /** Cloud providers may name a file without an extension, so the MIME type also counts. */
 export function getDocumentType(file: LocalFile): DocumentType | null {
-  const extension = /\.(\w+)$/.exec(file.name)?.[1].toLowerCase() ?? '';
+  const extension = /\.(\w+)$/.exec(file.name)?.[1]?.toLowerCase() ?? '';
   return (
     TYPES_BY_EXTENSION.get(extension) ??
     TYPES_BY_MIME_TYPE.get(file.mimeType) ??

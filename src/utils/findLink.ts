@@ -52,9 +52,10 @@ function trimClosingPunctuation(link: string): string {
   };
   let end = link.length;
   for (; end > 0; end -= 1) {
-    const character = link[end - 1];
-    if (unmatchedCounts[character] > 0) {
-      unmatchedCounts[character] -= 1;
+    const character = link.charAt(end - 1);
+    const unmatchedCount = unmatchedCounts[character] ?? 0;
+    if (unmatchedCount > 0) {
+      unmatchedCounts[character] = unmatchedCount - 1;
     } else if (!CLOSING_PUNCTUATION.includes(character)) {
       break;
     }
@@ -74,5 +75,5 @@ function isValidUrl(url: string): boolean {
 
 /** The length of `url` as it is requested: percent-encoded, and without its fragment. */
 function getEncodedLength(url: string): number {
-  return url.split('#')[0].replace(/\P{ASCII}+/gu, encodeURI).length;
+  return url.replace(/#.*/, '').replace(/\P{ASCII}+/gu, encodeURI).length;
 }

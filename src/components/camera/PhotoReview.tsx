@@ -46,7 +46,6 @@ export function PhotoReview({
         accessible
         aria-label={t('cover.photo')}
         source={{ uri: photo.uri }}
-        resizeMode="contain"
         style={StyleSheet.absoluteFill}
       />
     </CameraLayout>

@@ -12,7 +12,9 @@ interface ConsentSheetProps extends SheetStateProps {
 
 export function ConsentSheet({ onGranted, ...sheetProps }: ConsentSheetProps) {
   const { t } = useTranslation('home');
-  const provider = useSessionStore(state => state.capabilities?.providerName);
+  const provider = useSessionStore(
+    state => state.capabilities?.providerName ?? '',
+  );
   const [isSaving, setIsSaving] = useState(false);
   const [error, setError] = useState<string | null>(null);
 

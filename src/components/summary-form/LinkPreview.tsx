@@ -78,5 +78,5 @@ const styles = StyleSheet.create({
     gap: 6,
     marginTop: spacing.xs,
   },
-  skeletonLines: { gap: 7 },
+  skeletonLines: { gap: 10 },
 });

@@ -39,5 +39,10 @@ export function OptionChip<Value extends string>({
 }
 
 const styles = StyleSheet.create({
-  chip: { flexGrow: 1, maxWidth: '100%', paddingHorizontal: spacing.sm },
+  chip: {
+    flexGrow: 1,
+    minWidth: '30%',
+    maxWidth: '100%',
+    paddingHorizontal: spacing.sm,
+  },
 });

@@ -34,10 +34,6 @@ export function OptionControls({
   const capabilities = useSessionStore(state => state.capabilities);
   const availableOptions = useAvailableOptions(options, requiresChapters);
   const canTranslate = capabilities?.canTranslate ?? true;
-  const builtInSubtitle = t(
-    'options.builtInModel',
-    t('common:options.model.builtIn', { returnObjects: true }),
-  );
 
   return (
     <View>
@@ -71,7 +67,9 @@ export function OptionControls({
         />
         <OptionChip
           {...choices.model}
-          subtitle={capabilities?.isBuiltIn ? builtInSubtitle : undefined}
+          subtitle={
+            capabilities?.isBuiltIn ? t('options.builtInModel') : undefined
+          }
           value={options.model}
           onChange={model => onChange({ ...options, model })}
         />

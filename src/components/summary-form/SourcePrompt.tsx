@@ -1,8 +1,11 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { radius, spacing, type Tone } from '../../constants/theme';
+import { useBreakpoint } from '../../hooks/useBreakpoint';
 import { createThemedStyles } from '../../hooks/useTheme';
 import { IconTile, Text, type IconName } from '../common';
+
+const BORDER_ALPHA_HEX = '73';
 
 interface SourcePromptProps {
   icon: IconName;
@@ -22,32 +25,38 @@ export function SourcePrompt({
   children,
 }: SourcePromptProps) {
   const styles = useStyles();
+  const isCompact = useBreakpoint() === 'compact';
   return (
-    <View style={styles.prompt}>
-      <IconTile icon={icon} tone={tone} size="large" style={styles.tile} />
-      <View style={styles.texts}>
-        <Text role="heading" variant="label" align="center">
-          {title}
-        </Text>
-        <Text variant="bodySmall" color="textSecondary" align="center">
-          {message}
-        </Text>
+    <View style={[styles.prompt, !isCompact && styles.tall]}>
+      <View style={styles.content}>
+        <IconTile icon={icon} tone={tone} size="large" style={styles.tile} />
+        <View style={styles.texts}>
+          <Text role="heading" variant="label" align="center">
+            {title}
+          </Text>
+          <Text variant="bodySmall" color="textSecondary" align="center">
+            {message}
+          </Text>
+        </View>
+        {children}
       </View>
-      {children}
     </View>
   );
 }
 
 const useStyles = createThemedStyles(({ colors }) => ({
   prompt: {
-    gap: spacing.md,
+    alignItems: 'center',
+    justifyContent: 'center',
     padding: spacing.lg,
     borderRadius: radius.card,
     borderWidth: 1,
     borderStyle: 'dashed',
-    borderColor: colors.primary,
+    borderColor: colors.primary + BORDER_ALPHA_HEX,
     backgroundColor: colors.surface,
   },
+  tall: { minHeight: 360 },
+  content: { gap: spacing.md, width: '100%', maxWidth: 380 },
   tile: { alignSelf: 'center', marginTop: spacing.xs },
   texts: { gap: 2 },
 }));

@@ -15,9 +15,10 @@ interface TextExcerptProps {
 export function TextExcerpt({ text, lineCount }: TextExcerptProps) {
   const { t } = useTranslation('home');
   const opening = truncateCodePoints(text.trimStart(), EXCERPT_CHARACTERS);
+  const lines = opening.split('\n').filter(line => line.trim() !== '');
   return (
     <View style={styles.excerpt}>
-      <Text numberOfLines={lineCount}>{opening.replace(/\s+/g, ' ')}</Text>
+      <Text numberOfLines={lineCount}>{lines.join('\n')}</Text>
       <Text variant="caption" color="textSecondary">
         {t('text.excerpt')}
       </Text>
@@ -29,6 +30,5 @@ const styles = StyleSheet.create({
   excerpt: {
     gap: spacing.sm,
     paddingHorizontal: spacing.lg,
-    paddingTop: 14,
   },
 });

@@ -1,22 +1,19 @@
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { TextInput, View } from 'react-native';
+import { TextInput } from 'react-native';
 import { MAX_PASTED_CHARACTERS } from '../../constants/limits';
 import { spacing, typography } from '../../constants/theme';
 import { useBreakpoint } from '../../hooks/useBreakpoint';
 import { createThemedStyles, useTheme } from '../../hooks/useTheme';
 import { setText, useDraftStore } from '../../stores/draftStore';
-import { showSuccessToast } from '../../utils/toast';
-import { Button, Card, MAX_FONT_SCALE } from '../common';
-import { CharacterCounter } from './CharacterCounter';
-import { PasteButton } from './PasteButton';
+import { Card, MAX_FONT_SCALE } from '../common';
 import { TextExcerpt } from './TextExcerpt';
 import { TextLimitError } from './TextLimitError';
+import { TextToolbar } from './TextToolbar';
 
 /** TextInput sends its whole value to JavaScript and back on every keystroke. */
 const MAX_EDITABLE_CHARACTERS = 20_000;
 const LINE_COUNTS = { compact: 6, medium: 10, expanded: 16 };
-const INPUT_TOP_PADDING = 14;
 
 export function TextSource() {
   const { t } = useTranslation('home');
@@ -26,24 +23,19 @@ export function TextSource() {
   const characterCount = useDraftStore(state => state.characterCount);
   const [isFocused, setIsFocused] = useState(false);
   const lineCount = LINE_COUNTS[useBreakpoint()];
-  const height = INPUT_TOP_PADDING + lineCount * typography.body.lineHeight;
+  const height = lineCount * typography.body.lineHeight;
   const isEditable = characterCount <= MAX_EDITABLE_CHARACTERS;
   const isOverLimit = characterCount > MAX_PASTED_CHARACTERS;
 
-  function clearText(): void {
-    setText('');
-    setIsFocused(wasFocused => wasFocused && isEditable);
-    showSuccessToast(t('text.cleared'), {
-      action: { label: t('actions.undo'), onPress: () => setText(text) },
-    });
-  }
+  // A field that is removed while focused sends no blur event.
+  useEffect(() => setIsFocused(false), [isEditable]);
 
   return (
     <>
       <Card
         style={[
           styles.card,
-          isFocused && isEditable && styles.focused,
+          isFocused && styles.focused,
           isOverLimit && styles.invalid,
         ]}
       >
@@ -64,19 +56,7 @@ export function TextSource() {
         ) : (
           <TextExcerpt text={text} lineCount={lineCount - 1} />
         )}
-        <View style={styles.toolbar}>
-          {text === '' ? (
-            <PasteButton onPaste={setText} />
-          ) : (
-            <Button
-              label={t('actions.clear')}
-              variant="plain"
-              size="small"
-              onPress={clearText}
-            />
-          )}
-          <CharacterCounter count={characterCount} />
-        </View>
+        <TextToolbar text={text} characterCount={characterCount} />
       </Card>
       {isOverLimit && (
         <TextLimitError text={text} characterCount={characterCount} />
@@ -86,24 +66,14 @@ export function TextSource() {
 }
 
 const useStyles = createThemedStyles(({ colors }) => ({
-  card: { padding: 0 },
+  card: { padding: 0, paddingTop: 14 },
   focused: { borderColor: colors.primary },
   invalid: { borderColor: colors.danger },
   input: {
     ...typography.body,
     paddingHorizontal: spacing.lg,
-    paddingTop: INPUT_TOP_PADDING,
-    paddingBottom: 0,
+    paddingVertical: 0,
     textAlignVertical: 'top',
     color: colors.text,
-  },
-  toolbar: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'center',
-    justifyContent: 'space-between',
-    paddingLeft: 3,
-    paddingRight: spacing.lg,
-    paddingVertical: 2,
   },
 }));

@@ -1,5 +1,6 @@
 export const home = {
   title: 'New summary',
+  shortTitle: 'New',
   submit: 'Summarize',
   quota: {
     free_one: '{{count}} free left',
@@ -24,7 +25,6 @@ export const home = {
     placeholder: 'Paste or type an article, a chapter, your notes…',
     counterLabel: '{{used}} of {{limit}} characters',
     excerpt: 'Only the opening is shown here.',
-    cleared: 'Text cleared',
     tooLong_one:
       'Too long by {{excess}} character. Shorten it, or add it as a file.',
     tooLong_other:
@@ -96,7 +96,7 @@ export const home = {
     unavailable: {
       title: 'Book scan isn’t available',
       message:
-        'It needs an AI that reads pictures, and this server has none. Use a link to the book, or add it as a file.',
+        'No AI that reads pictures is set up here. Use a link to the book, or add it as a file.',
       action: 'Use a link',
     },
   },
@@ -123,7 +123,7 @@ export const home = {
       'The built-in summarizer can’t translate. It keeps the language of the source.',
     languageIgnored:
       '{{language}} isn’t available: the built-in summarizer keeps the language of the source.',
-    builtInModel: '{{label}} · {{description}}',
+    builtInModel: 'Built-in: picks the key sentences, without AI.',
   },
   consent: {
     title: 'Summarize with {{provider}}?',

@@ -2,6 +2,7 @@ import type { Translation } from '../types';
 
 export const home: Translation<'home'> = {
   title: 'Nouveau résumé',
+  shortTitle: 'Nouveau',
   submit: 'Résumer',
   quota: {
     free_one: '{{count}} gratuit',
@@ -18,7 +19,7 @@ export const home: Translation<'home'> = {
   actions: {
     paste: 'Coller',
     clear: 'Effacer',
-    undo: 'Annuler',
+    undo: 'Rétablir',
     replace: 'Remplacer',
     remove: 'Retirer',
   },
@@ -31,12 +32,11 @@ export const home: Translation<'home'> = {
     placeholder: 'Collez ou écrivez un article, un chapitre, vos notes…',
     counterLabel: '{{used}} caractères sur {{limit}}',
     excerpt: 'Seul le début est affiché ici.',
-    cleared: 'Texte effacé',
     tooLong_one:
       '{{excess}} caractère de trop. Raccourcissez le texte ou ajoutez-le comme fichier.',
     tooLong_other:
       '{{excess}} caractères de trop. Raccourcissez le texte ou ajoutez-le comme fichier.',
-    truncate: 'Garder les {{limit}} premiers caractères',
+    truncate: 'Couper à {{limit}} caractères',
   },
   link: {
     label: 'Lien à résumer',
@@ -47,10 +47,10 @@ export const home: Translation<'home'> = {
       book: 'Livres',
       article: 'Blogs',
       encyclopedia: 'Wikipédia',
-      shared_document: 'Docs partagés',
+      shared_document: 'Documents',
     },
     loading: 'Lecture de la page',
-    readingTime: '{{duration}} de lecture',
+    readingTime: '{{duration}}\u00a0de\u00a0lecture',
     ready: 'Prêt',
     chapters_one: '{{count}} chapitre',
     chapters_other: '{{count}} chapitres',
@@ -103,16 +103,16 @@ export const home: Translation<'home'> = {
     unavailable: {
       title: 'Scan de livre indisponible',
       message:
-        'Il faut une IA qui lit les images, et ce serveur n’en a pas. Utilisez un lien vers le livre, ou ajoutez-le comme fichier.',
+        'Aucune IA capable de lire les images n’est configurée. Utilisez un lien vers le livre, ou ajoutez-le comme fichier.',
       action: 'Utiliser un lien',
     },
   },
   camera: {
-    guide: 'Placez la couverture dans le cadre',
+    guide: 'Cadrez la couverture',
     capture: 'Prendre la photo',
     torchOn: 'Allumer la lampe',
     torchOff: 'Éteindre la lampe',
-    review: 'Le titre et l’auteur sont-ils lisibles\u202f?',
+    review: 'Le titre est-il bien lisible\u202f?',
     retake: 'Reprendre',
     confirm: 'Utiliser',
     captureFailed: 'La photo n’a pas été prise. Réessayez.',
@@ -131,7 +131,7 @@ export const home: Translation<'home'> = {
       'Le moteur intégré ne traduit pas. Il garde la langue de la source.',
     languageIgnored:
       '«\u202f{{language}}\u202f» n’est pas disponible\u202f: le moteur intégré garde la langue de la source.',
-    builtInModel: '{{label}} · {{description}}',
+    builtInModel: 'Intégré\u202f: retient les phrases clés, sans IA.',
   },
   consent: {
     title: 'Résumer avec {{provider}}\u202f?',

@@ -1,0 +1,75 @@
+import { createStackNavigator } from '@react-navigation/stack';
+import { act, fireEvent, screen } from '@testing-library/react-native';
+import { Button, Text } from '../src/components/common';
+import { CameraScreen } from '../src/screens/CameraScreen';
+import { HomeScreen } from '../src/screens/HomeScreen';
+import { setUser } from '../src/stores/sessionStore';
+import { buildSummary, buildUser } from './builders';
+import { fakeApi } from './fakeApi';
+import { renderWithProviders } from './renderWithProviders';
+import { signInTestUser } from './signInTestUser';
+
+const Stack = createStackNavigator();
+
+/** Longer than a screen transition, a sheet's animation and the preview's debounce. */
+const SETTLE_MS = 1_000;
+
+afterEach(() => jest.useRealTimers());
+
+export const advanceTimers = () =>
+  act(() => jest.advanceTimersByTimeAsync(SETTLE_MS));
+
+function FakeSummaryScreen({ navigation, route }) {
+  return (
+    <>
+      <Text>{`Summary ${route.params.summaryId}`}</Text>
+      <Button label="Back" onPress={navigation.goBack} />
+    </>
+  );
+}
+
+function FakePaywallScreen({ navigation }) {
+  function buyLifetime() {
+    setUser(buildUser({ freeRemaining: 0, lifetime: true }));
+    navigation.goBack();
+  }
+  return (
+    <>
+      <Button label="Buy" onPress={buyLifetime} />
+      <Button label="Dismiss" onPress={navigation.goBack} />
+    </>
+  );
+}
+
+/** Renders Home and Camera in a stack whose other screens are fakes. Jobs get the id `new`. */
+export async function renderHome(account = {}) {
+  await signInTestUser(account);
+  fakeApi.on('POST /summaries', buildSummary({ id: 'new', status: 'queued' }));
+  jest.useFakeTimers();
+  renderWithProviders(
+    <Stack.Navigator screenOptions={{ headerShown: false, animation: 'none' }}>
+      <Stack.Screen name="Main" component={HomeScreen} />
+      <Stack.Screen name="Camera" component={CameraScreen} />
+      <Stack.Screen name="Summary" component={FakeSummaryScreen} />
+      <Stack.Screen name="Paywall" component={FakePaywallScreen} />
+    </Stack.Navigator>,
+  );
+  await advanceTimers();
+}
+
+/** Presses a control, and lets the requests and animations that it starts finish. */
+export async function pressControl(name, role = 'button') {
+  await act(async () => fireEvent.press(screen.getByRole(role, { name })));
+  await advanceTimers();
+}
+
+export function typeText(text) {
+  fireEvent.changeText(screen.getByLabelText('Text to summarize'), text);
+}
+
+export const getSubmitButton = () =>
+  screen.getByRole('button', { name: 'Summarize' });
+
+export const getJobRequests = () => fakeApi.getRequests('POST /summaries');
+
+export const waitForSummaryScreen = () => screen.findByText('Summary new');
