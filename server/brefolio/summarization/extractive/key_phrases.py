@@ -40,7 +40,8 @@ class KeyPhrasePicker:
         if not heading or heading.lower() in self._used_labels:
             return None
         stems = set(self._get_stems(heading))
-        if not stems or len(heading.split()) > _MAX_HEADING_WORD_COUNT:
+        repeats_title = stems <= self._analysis.title_stems
+        if repeats_title or len(heading.split()) > _MAX_HEADING_WORD_COUNT:
             return None
         opens_section = indexes[0] == 0 or sentences[indexes[0] - 1].heading != heading
         shares_term = any(

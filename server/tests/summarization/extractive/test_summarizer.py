@@ -101,6 +101,16 @@ async def test_key_points_have_distinct_bold_leads_from_the_source():
     assert all(lead in ESSAY.lower() for lead in leads)
 
 
+async def test_chapter_title_is_not_repeated_as_a_label():
+    chapter_text = ESSAY[ESSAY.index("The Ledger") : ESSAY.index("The Machine")] * 3
+
+    summary = await summarize(
+        chapter_text, format=SummaryFormat.KEYPOINTS, chapter_title="The Ledger"
+    )
+
+    assert "**The Ledger.**" not in summary.body
+
+
 async def test_philosophy_has_a_thesis_and_a_quote_under_each_heading():
     summary = await summarize(REPORT, format=SummaryFormat.PHILOSOPHY, length=SummaryLength.MEDIUM)
 
