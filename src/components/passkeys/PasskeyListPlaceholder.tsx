@@ -33,22 +33,29 @@ export function PasskeyListPlaceholder({ loadError }: { loadError: unknown }) {
     );
   }
   return (
-    <Card
-      accessible
-      role="progressbar"
-      aria-label={t('common:loading')}
-      style={styles.row}
-    >
-      <Skeleton width={34} height={34} borderRadius={radius.tile} />
-      <View style={styles.lines}>
-        <Skeleton width="65%" />
-        <Skeleton width="35%" height={10} />
+    <>
+      <View style={styles.explanation}>
+        <Skeleton />
+        <Skeleton width="70%" />
       </View>
-    </Card>
+      <Card
+        accessible
+        role="progressbar"
+        aria-label={t('common:loading')}
+        style={styles.row}
+      >
+        <Skeleton width={34} height={34} borderRadius={radius.tile} />
+        <View style={styles.lines}>
+          <Skeleton width="65%" />
+          <Skeleton width="35%" height={10} />
+        </View>
+      </Card>
+    </>
   );
 }
 
 const styles = StyleSheet.create({
+  explanation: { gap: spacing.md, margin: spacing.xs },
   row: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
   lines: { flex: 1, gap: spacing.sm },
 });

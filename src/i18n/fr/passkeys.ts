@@ -32,13 +32,12 @@ export const passkeys: Translation<'passkeys'> = {
     done: 'Clé d’accès supprimée',
   },
   offer: {
-    title: 'La prochaine fois, passez-vous du code',
+    title: 'Une connexion sans code',
     decline: 'Plus tard',
   },
   signIn: {
     action: 'Utiliser une clé d’accès',
-    cancelled:
-      'Aucune clé d’accès utilisée. Vous pouvez recevoir un code par e-mail.',
+    cancelled: 'Aucune clé d’accès utilisée. Vous pouvez demander un code.',
     unknown:
       'Cette clé d’accès n’est plus liée à un compte. Connectez-vous avec un code reçu par e-mail.',
     failed:

@@ -4,7 +4,7 @@ import { getPlainText, type Block, type Span } from '../markdown/blocks';
 import { getQuotationMarks } from '../markdown/plainText';
 import { escapeHtml } from './escapeHtml';
 
-const LIST_INDENT_POINTS = 18;
+const LIST_INDENT_POINTS = 21;
 
 /** A link keeps only its text, as on the public page. */
 function renderSpan({ text, isBold, isItalic }: Span): string {

@@ -43,7 +43,7 @@ it('has a heading for each of 40 chapters', () => {
 
   const html = renderHtml({ mode: 'chapters', chapters });
 
-  expect(html.match(/Night \d+(?=<\/span><\/h2>)/g)).toEqual(
+  expect(html.match(/Night \d+(?=<\/h2>)/g)).toEqual(
     chapters.map(chapter => chapter.title),
   );
 });

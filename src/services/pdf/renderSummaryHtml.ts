@@ -1,4 +1,4 @@
-import type { Chapter, Summary } from '../../api/types';
+import type { Summary } from '../../api/types';
 import { i18n } from '../../i18n';
 import { getCoverColor } from '../../utils/coverColor';
 import { getAuthor, getQuoteLanguage } from '../markdown/plainText';
@@ -30,14 +30,10 @@ ${renderParagraph('byline', byline.join(' · '))}
 </header>`;
 }
 
-function renderChapterTitle({ index, title }: Chapter): string {
-  return `<span class="number">${index + 1}</span> <span>${escapeHtml(title)}</span>`;
-}
-
 function renderContents(sections: Section[]): string {
   const items = sections.flatMap(({ chapter }) =>
     chapter
-      ? `<li><a href="#chapter-${chapter.index}">${renderChapterTitle(chapter)}</a></li>`
+      ? `<li><a href="#chapter-${chapter.index}">${escapeHtml(chapter.title)}</a></li>`
       : [],
   );
   if (items.length < 2) {
@@ -56,7 +52,7 @@ function renderSection(section: Section, quoteLanguage: string | null): string {
     return body;
   }
   return `<section class="chapter" id="chapter-${chapter.index}">
-<h2>${renderChapterTitle(chapter)}</h2>
+<h2>${escapeHtml(chapter.title)}</h2>
 ${renderParagraph('remainder', chapter.coversRemainder && i18n.t('summary:chapters.coversRemainder'))}
 ${body}
 </section>`;

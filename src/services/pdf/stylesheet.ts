@@ -30,6 +30,8 @@ html { -webkit-print-color-adjust: exact; print-color-adjust: exact; -webkit-tex
 body { font: 11.5pt/1.6 ${SERIF}; color: ${colors.text}; overflow-wrap: break-word; orphans: 3; widows: 3; }
 header, blockquote, nav li, .item, .notice, footer { break-inside: avoid; page-break-inside: avoid; }
 h2, h3, .remainder { break-inside: avoid; break-after: avoid; page-break-after: avoid; }
+/* WebKit ignores break-after. This invisible extension keeps a heading off the end of a page. */
+main h2::after, main h3::after { content: ''; display: block; height: 48pt; margin-bottom: -48pt; }
 main, nav, .notice, footer { margin: 0 24pt; }
 
 header {
@@ -53,15 +55,15 @@ h1.long { font-size: 20pt; line-height: 1.25; }
 
 nav h2 { margin-bottom: 8pt; color: ${colors.textSecondary}; }
 nav ol { columns: 2; column-gap: 24pt; list-style: none; }
-nav a { display: flex; padding: 2.5pt 0; font-size: 10.5pt; line-height: 1.35; color: inherit; text-decoration: none; }
-.number { flex: none; min-width: 1.7em; font-weight: 700; color: ${coverColor}; }
+nav a { display: block; padding: 2.5pt 0; border-top: 0.5pt solid ${colors.border}; font-size: 10.5pt; line-height: 1.35; color: inherit; text-decoration: none; }
 
 .chapter { margin-top: 22pt; }
-.chapter h2 { display: flex; margin-bottom: 10pt; padding-top: 16pt; border-top: 0.75pt solid ${colors.border}; font-size: 16pt; line-height: 1.3; }
+nav + main .chapter:first-child h2 { border-top: 0; padding-top: 6pt; }
+.chapter h2 { color: ${coverColor}; margin-bottom: 10pt; padding-top: 16pt; border-top: 0.75pt solid ${colors.border}; font-size: 16pt; line-height: 1.3; }
 .remainder { margin-bottom: 8pt; font: 9.5pt ${SANS}; color: ${colors.textSecondary}; }
 h3 { margin: 16pt 0 5pt; font-size: 13pt; line-height: 1.3; }
 main p { margin-bottom: 9pt; }
-main .item { position: relative; margin-bottom: 6pt; padding-left: 18pt; }
+main .item { position: relative; margin-bottom: 6pt; padding-left: 21pt; }
 .marker { position: absolute; left: 0; font-weight: 700; color: ${coverColor}; }
 
 blockquote { margin: 12pt 0 14pt; padding: 13pt 16pt 5pt; border-radius: 10pt; background: ${colors.quoteBackground}; }
