@@ -1,12 +1,33 @@
-import { createStackNavigator } from '@react-navigation/stack';
+import {
+  createNavigatorFactory,
+  StackRouter,
+  useNavigationBuilder,
+} from '@react-navigation/native';
 import { act, screen, userEvent, waitFor } from '@testing-library/react-native';
-import { Text } from 'react-native';
+import { Text, View } from 'react-native';
 import { SummaryScreen } from '../src/screens/SummaryScreen';
 import { getOpenStream } from './fakeEventSource';
 import { renderWithProviders } from './renderWithProviders';
 import { signInTestUser } from './signInTestUser';
 
-const Stack = createStackNavigator();
+/** Has no transitions, whose timers would update state outside `act`. */
+function InstantStack(props) {
+  const { state, descriptors, NavigationContent } = useNavigationBuilder(
+    StackRouter,
+    props,
+  );
+  return (
+    <NavigationContent>
+      {state.routes.map((route, index) => (
+        <View key={route.key} aria-hidden={index !== state.index}>
+          {descriptors[route.key].render()}
+        </View>
+      ))}
+    </NavigationContent>
+  );
+}
+
+const Stack = createNavigatorFactory(InstantStack)();
 
 function RouteName({ route }) {
   return <Text>{`Route ${route.params?.screen ?? route.name}`}</Text>;
@@ -20,7 +41,7 @@ export async function renderSummary(summary, { user = {} } = {}) {
     <Stack.Navigator
       screenOptions={props => {
         navigation = props.navigation;
-        return { headerShown: false, animation: 'none' };
+        return {};
       }}
     >
       <Stack.Screen name="Main" component={RouteName} />

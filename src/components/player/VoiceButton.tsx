@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { sizes, spacing } from '../../constants/theme';
 import type { ReadAloud } from '../../hooks/useReadAloud';
 import { useSheet } from '../../hooks/useSheet';
+import { i18n } from '../../i18n';
 import { hasReadableName } from '../../services/speech/voices';
 import type { Voice } from '../../services/types';
 import {
@@ -14,6 +15,12 @@ import {
   Text,
   Touchable,
 } from '../common';
+
+/** Hermes has no Intl.DisplayNames, so an uncommon region is shown as the voice's language tag. */
+function describeRegion({ language }: Voice): string {
+  const region = language.split(/[-_]/)[1];
+  return i18n.t(`player:regions.${region}`, { defaultValue: language });
+}
 
 /** Names the current voice, and opens the voice picker. */
 export function VoiceButton({ player }: { player: ReadAloud }) {
@@ -72,7 +79,7 @@ export function VoiceButton({ player }: { player: ReadAloud }) {
                     option={{
                       value: voice.id,
                       label: name,
-                      description: voice.language,
+                      description: describeRegion(voice),
                     }}
                     isSelected={voice === currentVoice}
                     onPress={() => {

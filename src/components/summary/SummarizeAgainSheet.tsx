@@ -59,7 +59,10 @@ export function SummarizeAgainSheet({
       idempotencyKey,
     );
     setIdempotencyKey(createIdempotencyKey());
-    navigation.dispatch(StackActions.push('Summary', { summaryId }));
+    // A user who has left during the request finds the new summary in History.
+    if (navigation.isFocused()) {
+      navigation.dispatch(StackActions.push('Summary', { summaryId }));
+    }
   }
 
   return (

@@ -24,6 +24,13 @@ export function SummaryHeader({ summary }: { summary: Summary }) {
   const byline = [
     ...new Set([getAuthor(summary), summary.siteName ?? summary.fileName]),
   ].filter(part => part && part !== title);
+  const options = (
+    <View style={styles.options}>
+      {optionLabels.map(label => (
+        <Badge key={label} label={label} />
+      ))}
+    </View>
+  );
 
   return (
     <View style={styles.header}>
@@ -45,23 +52,20 @@ export function SummaryHeader({ summary }: { summary: Summary }) {
           </Text>
           {byline.length > 0 && (
             <Text variant="bodySmall" color="textSecondary" numberOfLines={2}>
-              {byline.join(' · ')}
+              {byline.join(isNarrow ? '\n' : ' · ')}
             </Text>
           )}
+          {!isCompact && options}
         </View>
       </View>
-      <View style={styles.options}>
-        {optionLabels.map(label => (
-          <Badge key={label} label={label} />
-        ))}
-      </View>
+      {isCompact && options}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  header: { gap: spacing.md },
+  header: { gap: 6 },
   identity: { flexDirection: 'row', gap: spacing.lg },
   texts: { flex: 1, justifyContent: 'center', gap: 2 },
-  options: { flexDirection: 'row', flexWrap: 'wrap', gap: 6 },
+  options: { flexDirection: 'row', flexWrap: 'wrap', gap: 6, marginTop: 6 },
 });

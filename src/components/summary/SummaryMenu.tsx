@@ -96,7 +96,11 @@ export function SummaryMenu({ summary, onDelete }: SummaryMenuProps) {
           onPress={menuSheet.open}
         />
       )}
-      <Sheet {...menuSheet.props} title={summary.title}>
+      <Sheet
+        {...menuSheet.props}
+        title={t('menu.title')}
+        subtitle={summary.title}
+      >
         <View style={styles.items}>
           {items.map(({ action, needsNetwork = false, ...item }) => {
             const isDisabled = needsNetwork && !isOnline;

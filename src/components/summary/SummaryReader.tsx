@@ -2,6 +2,7 @@ import { useMemo, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import type { Summary, SummaryQuote } from '../../api/types';
 import { sizes, spacing } from '../../constants/theme';
+import { useBreakpoint } from '../../hooks/useBreakpoint';
 import { useIsNarrow } from '../../hooks/useIsNarrow';
 import { useReadAloud } from '../../hooks/useReadAloud';
 import {
@@ -55,6 +56,7 @@ export function SummaryReader({
   const passageSheet = useSheet();
   const [passageQuote, setPassageQuote] = useState<SummaryQuote | null>(null);
   const isNarrow = useIsNarrow();
+  const isCompact = useBreakpoint() === 'compact';
 
   const { format, mode } = summary;
   const quoteLanguage = getQuoteLanguage(summary);
@@ -73,7 +75,8 @@ export function SummaryReader({
   );
 
   const hasChapterRows = summary.chapters.length > 0;
-  const gutter = mode === 'chapters' || isNarrow ? spacing.lg : spacing.xl;
+  const phoneGutter = mode === 'chapters' || isNarrow ? spacing.lg : spacing.xl;
+  const gutter = isCompact ? phoneGutter : spacing.xxxl;
 
   return (
     <Screen

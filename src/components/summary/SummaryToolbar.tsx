@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import type { Summary } from '../../api/types';
 import { sizes, spacing } from '../../constants/theme';
+import { useIsNarrow } from '../../hooks/useIsNarrow';
 import type { ReadAloud } from '../../hooks/useReadAloud';
 import { createThemedStyles } from '../../hooks/useTheme';
 import { Icon, Spinner, Text, Touchable, type IconName } from '../common';
@@ -89,6 +90,7 @@ function ToolbarButton({
   onPress,
 }: ToolbarButtonProps) {
   const styles = useStyles();
+  const isNarrow = useIsNarrow();
   const color = isExpanded ? 'primary' : 'textSecondary';
   return (
     <Touchable
@@ -97,7 +99,7 @@ function ToolbarButton({
       aria-busy={isLoading}
       isDisabled={isLoading}
       onPress={onPress}
-      style={styles.button}
+      style={[styles.button, !isNarrow && styles.equalWidth]}
     >
       {isLoading ? (
         <Spinner size={24} isDecorative />
@@ -133,5 +135,6 @@ const useStyles = createThemedStyles(({ colors }) => ({
     gap: 2,
     paddingVertical: spacing.sm,
   },
+  equalWidth: { flexBasis: 0 },
   label: { fontSize: 11 },
 }));

@@ -3,7 +3,8 @@ import { StyleSheet } from 'react-native';
 import type { Summary } from '../../api/types';
 import { sizes, spacing } from '../../constants/theme';
 import { describeJobError, type JobErrorText } from '../../utils/jobErrorText';
-import { EmptyState, IconButton, Screen, Text } from '../common';
+import { openWebUrl } from '../../utils/webUrl';
+import { Button, EmptyState, IconButton, Screen, Text } from '../common';
 import { NotChargedBadge } from './NotChargedBadge';
 import { RecoveryActions } from './RecoveryActions';
 
@@ -20,6 +21,7 @@ export function UnfinishedSummary({
   onDelete,
 }: UnfinishedSummaryProps) {
   const { t } = useTranslation('summary');
+  const { sourceUrl } = summary;
   const isCancelled = summary.status === 'cancelled';
   const explanation: JobErrorText = isCancelled
     ? {
@@ -45,7 +47,16 @@ export function UnfinishedSummary({
     >
       <EmptyState {...explanation} tone={isCancelled ? 'neutral' : 'warning'}>
         <NotChargedBadge />
-        {!!summary.title && (
+        {!!sourceUrl && (
+          <Button
+            label={t('menu.openSource')}
+            icon="open-outline"
+            variant="plain"
+            size="small"
+            onPress={() => openWebUrl(sourceUrl)}
+          />
+        )}
+        {!sourceUrl && !!summary.title && (
           <Text
             variant="caption"
             color="textSecondary"

@@ -109,9 +109,9 @@ export const jobErrors = {
     message: 'Download or save it again, then add the new copy.',
   },
   type_mismatch: {
-    title: 'This file isn’t what its name says',
+    title: 'Wrong file type',
     message:
-      'It may have been renamed. Export it as a PDF, DOCX or text file instead.',
+      'Its content doesn’t match its name, so it may have been renamed. Export it as a PDF, DOCX or text file instead.',
   },
   empty: {
     title: 'This file is empty',

@@ -30,7 +30,7 @@ export const summary = {
   progress: {
     stageDone: '{{label}}, done',
     canLeave: 'You can leave. It will be waiting in History.',
-    reconnecting: 'Reconnecting… Your summary carries on meanwhile.',
+    reconnecting: 'Reconnecting… Your summary carries on.',
     offline: 'You’re offline. Your summary carries on and will catch up here.',
     done: 'Your summary is ready.',
   },
@@ -59,6 +59,7 @@ export const summary = {
     openPage: 'Open page',
   },
   menu: {
+    title: 'This summary',
     more: 'More actions',
     textSize: 'Text size',
     copy: 'Copy the summary',
@@ -74,9 +75,8 @@ export const summary = {
   },
   rename: { label: 'Title', save: 'Save' },
   again: {
-    subtitle: 'Makes a new summary of the same source.',
-    subtitleFree:
-      'Makes a new summary of the same source, and uses a free one.',
+    subtitle: 'Same source, new summary.',
+    subtitleFree: 'Same source, new summary. It counts toward your free ones.',
     submit: 'Summarize',
   },
   recoveries: {

@@ -115,9 +115,9 @@ export const jobErrors: Translation<'jobErrors'> = {
       'Téléchargez-le ou enregistrez-le de nouveau, puis ajoutez cette copie.',
   },
   type_mismatch: {
-    title: 'Ce fichier ne correspond pas à son extension',
+    title: 'Type de fichier incorrect',
     message:
-      'Il a peut-être été renommé. Exportez-le plutôt en PDF, en DOCX ou en texte.',
+      'Son contenu ne correspond pas à son nom\u202f: il a peut-être été renommé. Exportez-le plutôt en PDF, en DOCX ou en texte.',
   },
   empty: {
     title: 'Ce fichier est vide',

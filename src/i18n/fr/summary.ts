@@ -32,8 +32,7 @@ export const summary: Translation<'summary'> = {
   },
   progress: {
     stageDone: '{{label}}, étape terminée',
-    canLeave:
-      'Vous pouvez quitter cet écran. Le résumé vous attendra dans l’historique.',
+    canLeave: 'Vous pouvez partir. Le résumé vous attendra dans l’historique.',
     reconnecting: 'Reconnexion… La rédaction se poursuit.',
     offline:
       'Vous êtes hors ligne. La rédaction se poursuit et s’affichera à votre retour.',
@@ -64,6 +63,7 @@ export const summary: Translation<'summary'> = {
     openPage: 'Ouvrir la page',
   },
   menu: {
+    title: 'Ce résumé',
     more: 'Autres actions',
     textSize: 'Taille du texte',
     copy: 'Copier le résumé',
@@ -79,9 +79,9 @@ export const summary: Translation<'summary'> = {
   },
   rename: { label: 'Titre', save: 'Enregistrer' },
   again: {
-    subtitle: 'Crée un nouveau résumé de la même source.',
+    subtitle: 'Même source, nouveau résumé.',
     subtitleFree:
-      'Crée un nouveau résumé de la même source, décompté de vos résumés gratuits.',
+      'Même source, nouveau résumé. Il est décompté de vos résumés gratuits.',
     submit: 'Résumer',
   },
   recoveries: {
