@@ -1,6 +1,6 @@
 import { useFocusEffect, useNavigation } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
-import { BackHandler, Keyboard } from 'react-native';
+import { BackHandler, Keyboard, Platform } from 'react-native';
 import { deleteSummaryWithUndo } from '../stores/deleteSummaryWithUndo';
 
 interface HistorySelection {
@@ -37,7 +37,7 @@ export function useHistorySelection(isExpanded: boolean): HistorySelection {
 
   useFocusEffect(
     useCallback(() => {
-      if (!isListCovered) {
+      if (!isListCovered || Platform.OS !== 'android') {
         return undefined;
       }
       const subscription = BackHandler.addEventListener(

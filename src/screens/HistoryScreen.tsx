@@ -1,3 +1,4 @@
+import { useEffect } from 'react';
 import { HistoryPane } from '../components/history/HistoryPane';
 import { ListDetailLayout } from '../components/history/ListDetailLayout';
 import { NoSelectionPane } from '../components/history/NoSelectionPane';
@@ -12,7 +13,13 @@ export function HistoryScreen() {
   const { selectedId, openSummary, deleteSummary, clearSelection } =
     useHistorySelection(isExpanded);
   // An empty History has nothing to select, so its message takes the whole width.
-  const isSideBySide = isExpanded && (!isEmpty || selectedId !== null);
+  const isSideBySide = isExpanded && !isEmpty;
+
+  useEffect(() => {
+    if (isEmpty) {
+      clearSelection();
+    }
+  }, [isEmpty, clearSelection]);
 
   return (
     <ListDetailLayout
@@ -31,7 +38,7 @@ export function HistoryScreen() {
           <SummaryView
             key={selectedId}
             summaryId={selectedId}
-            onBack={isSideBySide ? undefined : clearSelection}
+            onBack={isExpanded ? undefined : clearSelection}
             onClose={clearSelection}
           />
         )

@@ -1,8 +1,6 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { BackHandler, Dimensions } from 'react-native';
-import { buildSummary } from '../builders';
-import { openTab } from '../openTab';
-import { signInTestUser } from '../signInTestUser';
+import { BackHandler, Dimensions, Platform } from 'react-native';
+import { fireDeleteAction, renderHistory } from '../renderHistory';
 
 const BODY = 'Two years beside a pond.';
 
@@ -18,9 +16,7 @@ function queryRow() {
 
 async function openWideHistory() {
   resizeWindow(1180);
-  const summaries = [buildSummary({ title: 'Walden', body: BODY })];
-  await signInTestUser({ summaries: [...summaries, buildSummary()] });
-  await openTab('History');
+  await renderHistory({ title: 'Walden', body: BODY }, { title: 'Candide' });
   await screen.findByText('Walden');
 }
 
@@ -63,23 +59,21 @@ it('covers the list in a narrow window until Back is pressed', async () => {
   expect(queryRow()).toBeVisible();
 });
 
-it('uncovers the list on the system back button', async () => {
+it('uncovers the list on the hardware back button, which only Android has', async () => {
   await selectSummary();
   const addListener = jest.spyOn(BackHandler, 'addEventListener');
   resizeWindow(390);
-  const [, handleBackPress] = addListener.mock.lastCall;
 
-  act(() => void handleBackPress());
+  act(() => addListener.mock.calls.forEach(([, listener]) => listener()));
 
-  expect(queryRow()).toBeVisible();
+  const isListVisible = queryRow() !== null;
+  expect(isListVisible).toBe(Platform.OS === 'android');
 });
 
 it('empties the detail pane when its row is deleted', async () => {
   await selectSummary();
 
-  fireEvent(queryRow(), 'accessibilityAction', {
-    nativeEvent: { actionName: 'delete' },
-  });
+  fireDeleteAction(queryRow());
 
   expect(await screen.findByText('Choose a summary')).toBeVisible();
 });

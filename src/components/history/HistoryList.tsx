@@ -1,7 +1,7 @@
 import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useEffect, useMemo, useRef, type ReactElement } from 'react';
-import { StyleSheet, type RefreshControlProps } from 'react-native';
+import { Keyboard, StyleSheet, type RefreshControlProps } from 'react-native';
 import { spacing } from '../../constants/theme';
 import { useToday } from '../../hooks/useToday';
 import type { SummaryListItem } from '../../services/cache/reads';
@@ -56,8 +56,13 @@ export function HistoryList({
 
   useScrollToTop(listRef);
   useEffect(() => {
-    listRef.current?.scrollToTop();
+    listRef.current?.scrollToTop({ animated: false });
   }, [query]);
+
+  function handleDragStart(): void {
+    Keyboard.dismiss();
+    openCardRef.current?.close();
+  }
 
   return (
     <FlashList
@@ -83,8 +88,7 @@ export function HistoryList({
       refreshControl={refreshControl}
       onEndReached={onEndReached}
       onEndReachedThreshold={2}
-      onScrollBeginDrag={() => openCardRef.current?.close()}
-      keyboardDismissMode="on-drag"
+      onScrollBeginDrag={handleDragStart}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.content}
     />

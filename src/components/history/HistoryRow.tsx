@@ -104,5 +104,6 @@ const styles = StyleSheet.create({
     justifyContent: 'space-between',
     gap: spacing.xs,
     minHeight: 24,
+    marginTop: 2,
   },
 });

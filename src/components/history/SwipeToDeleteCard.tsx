@@ -130,7 +130,11 @@ const useStyles = createThemedStyles(({ colors, cardEdge }) => ({
     borderRadius: radius.card,
     backgroundColor: colors.surface,
   },
-  selected: { borderColor: colors.primary },
+  // A wider border would move the content.
+  selected: {
+    borderColor: colors.primary,
+    boxShadow: `inset 0 0 0 1px ${colors.primary}`,
+  },
   pressed: { backgroundColor: colors.surfaceMuted },
   action: { width: ACTION_WIDTH },
   // Extends under the card's rounded corners.

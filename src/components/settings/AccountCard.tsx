@@ -18,7 +18,11 @@ export function AccountCard({ user }: { user: User }) {
 
   const restoreButton = (
     <Button
-      label={t('purchase.restore')}
+      label={
+        user.lifetime && isNarrow
+          ? t('purchase.restoreLabel')
+          : t('purchase.restore')
+      }
       aria-label={t('purchase.restoreLabel')}
       variant={isRestoreInline ? 'plain' : 'tinted'}
       size="small"
@@ -35,13 +39,15 @@ export function AccountCard({ user }: { user: User }) {
         <Logo size={44} />
         <View style={styles.texts}>
           <Text variant={isNarrow ? 'labelSmall' : 'label'}>{user.email}</Text>
-          <Text variant="caption" color="textSecondary">
-            {user.lifetime
-              ? t('purchase.lifetime')
-              : t('purchase.freeRemaining', { count: user.freeRemaining })}
-          </Text>
+          <View style={styles.status}>
+            <Text variant="caption" color="textSecondary" style={styles.texts}>
+              {user.lifetime
+                ? t('purchase.lifetime')
+                : t('purchase.freeRemaining', { count: user.freeRemaining })}
+            </Text>
+            {isRestoreInline && restoreButton}
+          </View>
         </View>
-        {isRestoreInline && restoreButton}
       </View>
       {!isRestoreInline && (
         <View style={styles.actions}>
@@ -65,7 +71,9 @@ const styles = StyleSheet.create({
   card: { gap: spacing.md },
   identity: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
   texts: { flex: 1 },
-  inlineAction: { marginHorizontal: -spacing.md },
+  status: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
+  // The touch target extends beyond the line of text.
+  inlineAction: { margin: -spacing.md },
   actions: { flexDirection: 'row', flexWrap: 'wrap', gap: spacing.sm },
   action: { flexGrow: 1, maxWidth: '100%' },
 });

@@ -11,7 +11,7 @@ import { deleteAllSummaries } from '../../stores/summaryActions';
 import { syncSummaries } from '../../stores/syncStore';
 import { triggerHaptic } from '../../utils/haptics';
 import { showSuccessToast } from '../../utils/toast';
-import { ListGroup, ListRow } from '../common';
+import { ListGroup, ListRow, Text } from '../common';
 import { DeletionSheet } from './DeletionSheet';
 
 function describeContents(
@@ -48,11 +48,6 @@ export function DeletionGroup({ hasLifetime }: { hasLifetime: boolean }) {
     counts?.summaryCount === 0
       ? t('deleteAccount.messageWithoutSummaries')
       : t('deleteAccount.message', { contents });
-  const rowProps = {
-    tone: 'danger',
-    isDisabled: !isOnline,
-    subtitle: isOnline ? undefined : t('needsConnection'),
-  } as const;
 
   async function handleDeleteSummaries(): Promise<void> {
     await deleteAllSummaries();
@@ -68,18 +63,25 @@ export function DeletionGroup({ hasLifetime }: { hasLifetime: boolean }) {
     <>
       <ListGroup style={styles.group}>
         <ListRow
-          {...rowProps}
+          tone="danger"
+          isDisabled={!isOnline}
           icon="trash-outline"
           title={t('deleteAll.title')}
           onPress={() => openWithCurrentCounts(summariesSheet)}
         />
         <ListRow
-          {...rowProps}
+          tone="danger"
+          isDisabled={!isOnline}
           icon="person-remove-outline"
           title={t('deleteAccount.title')}
           onPress={() => openWithCurrentCounts(accountSheet)}
         />
       </ListGroup>
+      {!isOnline && (
+        <Text variant="caption" color="textSecondary" style={styles.reason}>
+          {t('deletion.offline')}
+        </Text>
+      )}
       <DeletionSheet
         {...summariesSheet.props}
         icon="trash-outline"
@@ -106,4 +108,7 @@ export function DeletionGroup({ hasLifetime }: { hasLifetime: boolean }) {
   );
 }
 
-const styles = StyleSheet.create({ group: { marginTop: spacing.xl } });
+const styles = StyleSheet.create({
+  group: { marginTop: spacing.xl },
+  reason: { marginTop: spacing.sm, marginHorizontal: spacing.xs },
+});

@@ -1,11 +1,12 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
+import { Trans, useTranslation } from 'react-i18next';
 import { useConfirmedAction } from '../../hooks/useConfirmedAction';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import type { SheetStateProps } from '../../hooks/useSheet';
 import {
   ConfirmSheet,
   OfflineBanner,
+  Text,
   TextField,
   type IconName,
 } from '../common';
@@ -49,8 +50,17 @@ export function DeletionSheet({
       }
       onClosed={handleClosed}
     >
+      <Text aria-hidden variant="bodySmall" color="textSecondary">
+        <Trans
+          t={t}
+          i18nKey={'deletion.instruction'}
+          values={{ word }}
+          components={{ word: <Text variant="labelSmall" /> }}
+        />
+      </Text>
       <TextField
-        label={t('deletion.instruction', { word })}
+        label={t('deletion.fieldLabel', { word })}
+        isLabelHidden
         value={typedText}
         onChangeText={setTypedText}
         editable={!action.isLoading}

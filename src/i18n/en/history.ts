@@ -41,7 +41,7 @@ export const history = {
   },
   loadError: {
     title: 'History couldn’t be loaded',
-    message: 'Your summaries are safe. Try again in a moment.',
+    message: 'Your summaries are safe in your account. Try again in a moment.',
   },
   noSelection: {
     title: 'Choose a summary',

@@ -1,7 +1,6 @@
 export const settings = {
   title: 'Settings',
   offline: 'You’re offline. Purchases and deletions need a connection.',
-  needsConnection: 'Needs a connection',
   version: 'Brefolio {{version}}',
   sections: { preferences: 'Preferences', account: 'Account' },
   purchase: {
@@ -63,17 +62,18 @@ export const settings = {
   },
   deletion: {
     word: 'DELETE',
-    instruction: 'Type {{word}} to confirm',
+    fieldLabel: 'Type {{word}} to confirm',
+    instruction: 'Type <word>{{word}}</word> to confirm',
     offline: 'You’re offline. Deleting needs a connection.',
     inProgress: 'Deleting…',
-    unconfirmed: 'The deletion wasn’t confirmed. {{reason}}',
+    unconfirmed: 'The deletion may not have gone through. {{reason}}',
     everySummary: 'all your summaries and public links',
-    summaries_one: '{{count, number}} summary',
-    summaries_other: '{{count, number}} summaries',
+    summaries_one: '{{count, number}}\u00a0summary',
+    summaries_other: '{{count, number}}\u00a0summaries',
     summariesAndPublicLinks_one:
-      '{{summaries}} and {{count, number}} public link',
+      '{{summaries}} and {{count, number}}\u00a0public link',
     summariesAndPublicLinks_other:
-      '{{summaries}} and {{count, number}} public links',
+      '{{summaries}} and {{count, number}}\u00a0public links',
   },
   deleteAll: {
     title: 'Delete all summaries',

@@ -2,9 +2,7 @@ import type { Translation } from '../types';
 
 export const settings: Translation<'settings'> = {
   title: 'Réglages',
-  offline:
-    'Vous êtes hors ligne. Les achats et les suppressions nécessitent une connexion.',
-  needsConnection: 'Connexion requise',
+  offline: 'Hors ligne, les achats et les suppressions sont indisponibles.',
   version: 'Brefolio {{version}}',
   sections: { preferences: 'Préférences', account: 'Compte' },
   purchase: {
@@ -70,17 +68,18 @@ export const settings: Translation<'settings'> = {
   },
   deletion: {
     word: 'SUPPRIMER',
-    instruction: 'Saisissez {{word}} pour confirmer',
+    fieldLabel: 'Saisissez {{word}} pour confirmer',
+    instruction: 'Saisissez <word>{{word}}</word> pour confirmer',
     offline: 'Vous êtes hors ligne. La suppression nécessite une connexion.',
     inProgress: 'Suppression…',
-    unconfirmed: 'La suppression n’a pas été confirmée. {{reason}}',
+    unconfirmed: 'La suppression n’a peut-être pas abouti. {{reason}}',
     everySummary: 'tous vos résumés et liens publics',
-    summaries_one: '{{count, number}} résumé',
-    summaries_other: '{{count, number}} résumés',
+    summaries_one: '{{count, number}}\u00a0résumé',
+    summaries_other: '{{count, number}}\u00a0résumés',
     summariesAndPublicLinks_one:
-      '{{summaries}} et {{count, number}} lien public',
+      '{{summaries}} et {{count, number}}\u00a0lien public',
     summariesAndPublicLinks_other:
-      '{{summaries}} et {{count, number}} liens publics',
+      '{{summaries}} et {{count, number}}\u00a0liens publics',
   },
   deleteAll: {
     title: 'Supprimer tous les résumés',

@@ -1,0 +1,36 @@
+import { createStackNavigator } from '@react-navigation/stack';
+import { act, fireEvent } from '@testing-library/react-native';
+import { Text } from 'react-native';
+import { HistoryScreen } from '../src/screens/HistoryScreen';
+import { readAllIds } from '../src/services/cache/reads';
+import { buildSummary } from './builders';
+import { renderWithProviders } from './renderWithProviders';
+import { signInTestUser } from './signInTestUser';
+
+const Stack = createStackNavigator();
+
+function RouteLabel({ route }) {
+  return <Text>{[route.name, ...Object.values(route.params)].join(' ')}</Text>;
+}
+
+/** Renders History with one summary per argument. Any other route shows its name and parameters. */
+export async function renderHistory(...summaryFields) {
+  const summaries = summaryFields.map(buildSummary);
+  await signInTestUser({ summaries });
+  renderWithProviders(
+    <Stack.Navigator screenOptions={{ headerShown: false, animation: 'none' }}>
+      <Stack.Screen name="History" component={HistoryScreen} />
+      <Stack.Screen name="Summary" component={RouteLabel} />
+      <Stack.Screen name="Main" component={RouteLabel} />
+    </Stack.Navigator>,
+  );
+  // Queued behind the screen's own reads of the cache.
+  await act(readAllIds);
+  return summaries;
+}
+
+export function fireDeleteAction(row) {
+  fireEvent(row, 'accessibilityAction', {
+    nativeEvent: { actionName: 'delete' },
+  });
+}
