@@ -15,7 +15,10 @@ if (rootElement === null) {
   throw new Error('index.html has no element with id "root"');
 }
 
+// The stored address lets one build of the preview use several servers.
+const apiUrl = localStorage.getItem('dev.apiUrl') ?? import.meta.env.API_URL;
+
 await loadFonts();
 createRoot(rootElement).render(
-  <DevApp services={createBrowserServices(import.meta.env.API_URL)} />,
+  <DevApp services={createBrowserServices(apiUrl)} />,
 );
