@@ -1,7 +1,6 @@
-import { useState } from 'react';
-import { getErrorMessage } from '../api/errorMessage';
-import { hasErrorCode, reportUnexpectedError } from '../api/errors';
+import { useEffect } from 'react';
 import { triggerHaptic } from '../utils/haptics';
+import { useAsyncAction } from './useAsyncAction';
 import type { SheetStateProps } from './useSheet';
 
 interface ConfirmedActionProps extends SheetStateProps {
@@ -15,29 +14,22 @@ export function useConfirmedAction(
   sheetProps: SheetStateProps,
   action: () => Promise<void>,
 ): ConfirmedActionProps {
-  const [isLoading, setIsLoading] = useState(false);
-  const [error, setError] = useState<string | null>(null);
+  const { runAction, isPending, errorMessage, clearError } = useAsyncAction();
 
-  async function onConfirm(): Promise<void> {
-    setError(null);
-    setIsLoading(true);
-    try {
-      await action();
-    } catch (failure) {
-      reportUnexpectedError(failure);
-      if (!hasErrorCode(failure, 'request_cancelled')) {
-        triggerHaptic('error');
-        setError(getErrorMessage(failure));
-      }
-    } finally {
-      setIsLoading(false);
+  useEffect(() => {
+    if (errorMessage !== null) {
+      triggerHaptic('error');
     }
-  }
+  }, [errorMessage]);
 
-  function onClosed(): void {
-    setError(null);
-    sheetProps.onClosed?.();
-  }
-
-  return { ...sheetProps, isLoading, error, onConfirm, onClosed };
+  return {
+    ...sheetProps,
+    isLoading: isPending,
+    error: errorMessage,
+    onConfirm: () => runAction(action),
+    onClosed() {
+      clearError();
+      sheetProps.onClosed?.();
+    },
+  };
 }

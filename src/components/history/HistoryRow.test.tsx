@@ -15,7 +15,7 @@ it.each([
   ['Public', { publicSlug: 'abcdefghij' }],
   ['Voltaire · Wikisource', { author: 'Voltaire', siteName: 'Wikisource' }],
   ['thesis.pdf', { sourceType: 'file', fileName: 'thesis.pdf' }],
-  ['Untitled', { sourceType: 'cover', sourceKind: 'cover', title: '' }],
+  ['Your book', { sourceType: 'cover', sourceKind: 'cover', title: '' }],
 ])('shows "%s" for %j', (expectedText, fields) => {
   renderWithProviders(
     <HistoryRow

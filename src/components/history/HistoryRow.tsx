@@ -21,7 +21,7 @@ interface HistoryRowProps {
 
 function getSourceLine(
   summary: SummaryListItem,
-  t: TFunction<['history', 'common']>,
+  t: TFunction<['history', 'summary', 'common']>,
 ): string {
   const origin =
     summary.fileName ?? summary.siteName ?? t(`sources.${summary.sourceType}`);
@@ -43,8 +43,8 @@ export const HistoryRow = memo(function HistoryRow({
   onOpen,
   onDelete,
 }: HistoryRowProps) {
-  const { t } = useTranslation(['history', 'common']);
-  const title = summary.title || t('untitled');
+  const { t } = useTranslation(['history', 'summary', 'common']);
+  const title = summary.title || t(`summary:untitled.${summary.sourceType}`);
   const sourceLine = getSourceLine(summary, t);
   const mode = t(`common:options.mode.${summary.mode}.label`);
   const date = formatCreationDate(summary.createdAt, group);

@@ -13,7 +13,7 @@ const STATUS_TONES = {
 /** Null for a finished summary that is private. */
 export function getStatusBadge(
   { status, publicSlug, chapterCount, finishedChapterCount }: SummaryListItem,
-  t: TFunction<['history', 'common']>,
+  t: TFunction<['history', 'summary', 'common']>,
 ): ComponentProps<typeof Badge> | null {
   if (status === 'done') {
     return publicSlug === null

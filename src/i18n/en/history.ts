@@ -21,7 +21,6 @@ export const history = {
   },
   chapterProgress: '{{finishedChapterCount}} of {{chapterCount}}',
   public: 'Public',
-  untitled: 'Untitled',
   delete: 'Delete',
   syncError: 'History couldn’t be updated.',
   empty: {

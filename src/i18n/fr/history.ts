@@ -23,7 +23,6 @@ export const history: Translation<'history'> = {
   },
   chapterProgress: '{{finishedChapterCount}} sur {{chapterCount}}',
   public: 'Public',
-  untitled: 'Sans titre',
   delete: 'Supprimer',
   syncError: 'L’historique n’a pas pu être actualisé.',
   empty: {
