@@ -1,6 +1,5 @@
 """Assembles the API from its routers."""
 
-import asyncio
 from collections.abc import AsyncIterator
 from contextlib import asynccontextmanager
 
@@ -11,7 +10,6 @@ from brefolio.accounts.router import router as accounts_router
 from brefolio.assets.router import router as assets_router
 from brefolio.auth.router import router as auth_router
 from brefolio.core.error_handlers import add_error_handlers
-from brefolio.core.language import load_language_model
 from brefolio.core.middleware import BodyLimitMiddleware, RequestContextMiddleware
 from brefolio.pages.router import router as pages_router
 from brefolio.passkeys.router import router as passkeys_router
@@ -21,6 +19,7 @@ from brefolio.purchases.router import router as purchases_router
 from brefolio.services import Services
 from brefolio.summaries.router import router as summaries_router
 from brefolio.system.router import router as system_router
+from brefolio.warm_up import warm_up_process
 
 ROUTERS: list[APIRouter] = [
     auth_router,
@@ -69,7 +68,7 @@ def create_app_without_services() -> FastAPI:
 
 @asynccontextmanager
 async def _manage_lifespan(app: FastAPI) -> AsyncIterator[None]:
-    await asyncio.to_thread(load_language_model)
+    await warm_up_process()
     yield
     await app.state.services.close_connections()
 

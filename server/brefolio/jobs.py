@@ -1,29 +1,29 @@
 """Assembles the arq worker from the jobs of each domain."""
 
 import asyncio
-from collections.abc import Awaitable, Callable, Coroutine
+import signal
+from collections.abc import Awaitable, Callable, Collection, Coroutine
 from typing import Any
 from uuid import UUID
 
 import structlog
 from arq.cron import CronJob, cron
 from arq.worker import Worker, func
+from redis import RedisError
 
 from brefolio.accounts.deletion import PURGE_ACCOUNT_JOB, purge_account
 from brefolio.cleanup import clean_up_storage
-from brefolio.core.infrastructure_errors import INFRASTRUCTURE_ERRORS
-from brefolio.core.language import load_language_model
-from brefolio.core.queue import deserialize_job, serialize_job
+from brefolio.core.queue import ConcurrentStartWorker, deserialize_job, serialize_job
 from brefolio.purchases.reconciliation import acknowledge_purchases, record_voided_purchases
 from brefolio.services import Services
-from brefolio.sources.isolation import warm_up_isolation
 from brefolio.summaries.jobs.attempts import SUMMARY_JOB
-from brefolio.summaries.jobs.recovery import recover_jobs
+from brefolio.summaries.jobs.recovery import recover_jobs, restart_attempt
 from brefolio.summaries.jobs.runner import run_attempt
+from brefolio.warm_up import warm_up_process
 
 POLL_INTERVAL_SECONDS = 0.025
 RECONNECT_DELAY_SECONDS = 1
-SHUTDOWN_GRACE_SECONDS = 20
+REQUEUE_TIMEOUT_SECONDS = 5
 
 logger = structlog.get_logger()
 
@@ -32,19 +32,24 @@ JobContext = dict[str, Any]
 JobFunction = Callable[..., Coroutine[Any, Any, None]]
 
 
-def create_worker(services: Services, *, handle_signals: bool = True) -> Worker:
+def create_worker(services: Services) -> Worker:
     async def run_summary_job(context: JobContext, summary_id: str, attempt: int) -> None:
         # arq leaves a running job in the queue and spends three round trips on it at every poll.
         # `recover_jobs` restarts lost jobs, so the entry is no longer needed.
         await services.redis.zrem(services.redis.default_queue_name, context["job_id"])
         with structlog.contextvars.bound_contextvars(job_id=context["job_id"]):
-            await _log_failure(run_attempt(services, UUID(summary_id), attempt))
+            try:
+                await _log_failure(run_attempt(services, UUID(summary_id), attempt))
+            except asyncio.CancelledError:
+                # This worker is stopping. Another one takes over without waiting for recovery.
+                await _log_failure(restart_attempt(services, UUID(summary_id), attempt))
+                raise
 
     async def run_purge_job(_: JobContext, user_id: str) -> None:
         await _log_failure(purge_account(services, UUID(user_id)))
 
     jobs: dict[str, JobFunction] = {SUMMARY_JOB: run_summary_job, PURGE_ACCOUNT_JOB: run_purge_job}
-    return Worker(
+    return ConcurrentStartWorker(
         functions=[func(job, name=name) for name, job in jobs.items()],
         cron_jobs=[
             _schedule_job(services, recover_jobs, second=set(range(0, 60, 5))),
@@ -63,29 +68,55 @@ def create_worker(services: Services, *, handle_signals: bool = True) -> Worker:
         retry_jobs=False,
         poll_delay=POLL_INTERVAL_SECONDS,
         health_check_interval=10,
-        handle_signals=handle_signals,
-        job_completion_wait=SHUTDOWN_GRACE_SECONDS,
+        handle_signals=False,
     )
 
 
 async def run_worker(services: Services) -> None:
     """Process jobs until SIGINT or SIGTERM, then let running jobs finish for a grace period."""
-    await asyncio.gather(asyncio.to_thread(load_language_model), warm_up_isolation())
+    await warm_up_process()
+    # arq's own handlers stop one `Worker`, and so lose a signal that arrives while Redis is down.
+    stop_requested = asyncio.Event()
+    for signal_number in (signal.SIGINT, signal.SIGTERM):
+        asyncio.get_running_loop().add_signal_handler(signal_number, stop_requested.set)
     logger.info("worker_started")
-    while True:
+
+    job_tasks: set[asyncio.Task[Any]] = set()
+    while not stop_requested.is_set():
+        # A `Worker` that has raised keeps its failed tasks and job slots, so it is not reused.
         worker = create_worker(services)
-        try:
-            await worker.async_run()
-        except INFRASTRUCTURE_ERRORS:
-            # arq's poll loop ends on a Redis error.
-            logger.exception("worker_disconnected")
-            await asyncio.sleep(RECONNECT_DELAY_SECONDS)
-        except asyncio.CancelledError:
-            # arq's signal handler cancels the poll loop and the jobs that are still running.
-            await asyncio.gather(*worker.tasks.values(), return_exceptions=True)
-            await services.close_connections()
-            logger.info("worker_stopped")
-            return
+        await _poll_queue(worker, stop_requested)
+        job_tasks = {task for task in (*job_tasks, *worker.tasks.values()) if not task.done()}
+
+    logger.info("worker_stopping", job_count=len(job_tasks))
+    if job_tasks:
+        await asyncio.wait(job_tasks, timeout=services.settings.worker_shutdown_grace_seconds)
+    await cancel_tasks(job_tasks, REQUEUE_TIMEOUT_SECONDS)
+    await services.close_connections()
+    logger.info("worker_stopped")
+
+
+async def cancel_tasks(tasks: Collection[asyncio.Task[Any]], interval_seconds: float) -> None:
+    """Cancel until all have ended, since redis-py can lose a cancellation on Python 3.11."""
+    while running_tasks := [task for task in tasks if not task.done()]:
+        for task in running_tasks:
+            task.cancel()
+        await asyncio.wait(running_tasks, timeout=interval_seconds)
+
+
+async def _poll_queue(worker: Worker, stop_requested: asyncio.Event) -> None:
+    """Start jobs until a stop is requested or Redis fails."""
+    poll_task = asyncio.create_task(worker.main())
+    stop_task = asyncio.create_task(stop_requested.wait())
+    await asyncio.wait([poll_task, stop_task], return_when=asyncio.FIRST_COMPLETED)
+    await cancel_tasks([poll_task, stop_task], POLL_INTERVAL_SECONDS)
+    if poll_task.cancelled():
+        return
+    try:
+        poll_task.result()
+    except RedisError:
+        logger.exception("worker_disconnected")
+        await asyncio.sleep(RECONNECT_DELAY_SECONDS)
 
 
 def _schedule_job(

@@ -26,6 +26,8 @@ class Services:
     source_settings: SourceSettings
     engine: AsyncEngine
     database: Database
+    autocommit_database: Database
+    """For statements that need no common transaction. It saves the BEGIN and COMMIT round trips."""
     redis: ArqRedis
     rate_limiter: RateLimiter
     asset_storage: AssetStorage
@@ -58,6 +60,9 @@ def create_services(
         source_settings=source_settings,
         engine=engine,
         database=async_sessionmaker(engine, expire_on_commit=False),
+        autocommit_database=async_sessionmaker(
+            engine.execution_options(isolation_level="AUTOCOMMIT"), expire_on_commit=False
+        ),
         redis=redis,
         rate_limiter=RateLimiter(settings, redis),
         asset_storage=AssetStorage(settings.asset_directory),

@@ -45,7 +45,7 @@ async def authenticate_token(services: Services, token: str) -> Authentication:
 
     session_id = UUID(claims["sid"])
     now = get_current_time()
-    async with services.database.begin() as session:
+    async with services.autocommit_database() as session:
         result = await session.execute(
             select_active_users()
             .add_columns(AuthSession.last_used_at)

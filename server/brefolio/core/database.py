@@ -1,9 +1,12 @@
 """The SQLAlchemy engine and the declarative base."""
 
 import enum
+import selectors
 from datetime import UTC, datetime
 
-from sqlalchemy import URL, DateTime, Enum, MetaData, Text, make_url
+from sqlalchemy import URL, DateTime, Enum, MetaData, Text, event, make_url
+from sqlalchemy.engine.interfaces import DBAPIConnection
+from sqlalchemy.exc import InvalidatePoolError
 from sqlalchemy.ext.asyncio import (
     AsyncEngine,
     AsyncSession,
@@ -14,7 +17,14 @@ from sqlalchemy.orm import DeclarativeBase
 
 from brefolio.core.settings import DatabaseSettings
 
-CONNECT_TIMEOUT_SECONDS = 5
+# libpq options. A peer that vanishes without closing the connection is detected within 30 seconds.
+_CONNECTION_OPTIONS = {
+    "connect_timeout": 5,
+    "keepalives_idle": 15,
+    "keepalives_interval": 5,
+    "keepalives_count": 3,
+    "tcp_user_timeout": 30_000,
+}
 
 Database = async_sessionmaker[AsyncSession]
 
@@ -51,11 +61,24 @@ def parse_database_url(database_url: str) -> URL:
 
 
 def create_database_engine(settings: DatabaseSettings) -> AsyncEngine:
-    return create_async_engine(
+    engine = create_async_engine(
         parse_database_url(settings.database_url),
         pool_size=settings.database_pool_size,
         max_overflow=0,
-        pool_pre_ping=True,
         hide_parameters=True,
-        connect_args={"connect_timeout": CONNECT_TIMEOUT_SECONDS},
+        connect_args=_CONNECTION_OPTIONS,
     )
+    event.listen(engine.sync_engine, "checkout", _reject_closed_connection)
+    return engine
+
+
+def _reject_closed_connection(connection: DBAPIConnection, *_: object) -> None:
+    """Replaces `pool_pre_ping`, which costs a round trip for every transaction.
+
+    An idle connection has nothing to read, unless the server closed it or a keepalive failed.
+    """
+    with selectors.PollSelector() as selector:
+        selector.register(connection.driver_connection.fileno(), selectors.EVENT_READ)
+        if selector.select(timeout=0):
+            # The others are probably closed too, and SQLAlchemy retries a checkout only once.
+            raise InvalidatePoolError("the pooled connection was closed")

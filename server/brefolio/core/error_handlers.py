@@ -55,6 +55,11 @@ def add_error_handlers(app: FastAPI) -> None:
 
     @app.exception_handler(HTTPException)
     async def handle_http_error(_: Request, error: HTTPException) -> JSONResponse:
+        if isinstance(error.__cause__, OSError):
+            # FastAPI reports a failure to spool an upload to disk as a malformed body.
+            logger.error("upload_not_spooled", errno=error.__cause__.errno)
+            message = "the request body could not be written"
+            return create_error_response(ApiError(ErrorCode.STORAGE_UNAVAILABLE, message))
         code = _CODES_BY_HTTP_STATUS.get(error.status_code, ErrorCode.BAD_REQUEST)
         return create_error_response(ApiError(code, error.detail), error.headers)
 

@@ -39,3 +39,9 @@ def configure_logging(level: int = logging.INFO) -> None:
     )
     # Below WARNING, libraries log request URLs and stream chunks.
     logging.basicConfig(handlers=[handler], level=logging.WARNING, force=True)
+    logging.captureWarnings(True)
+    # uvicorn has installed plain-text handlers. Its access log holds public links and addresses.
+    for name in ("uvicorn", "uvicorn.access"):
+        logging.getLogger(name).handlers.clear()
+    logging.getLogger("uvicorn").propagate = True
+    logging.getLogger("uvicorn.access").disabled = True

@@ -35,6 +35,7 @@ class Settings(DatabaseSettings):
     asset_directory: Path
 
     worker_max_jobs: int = Field(default=300, ge=1)
+    worker_shutdown_grace_seconds: float = Field(default=20, ge=0)
     chapter_concurrency: int = Field(default=10, ge=1)
     overall_timeout_seconds: float = Field(default=60, gt=0)
     chapters_timeout_seconds: float = Field(default=600, gt=0)

@@ -23,7 +23,7 @@ async def open_stream(
     services: Services, user_id: UUID, summary_id: UUID
 ) -> AsyncGenerator[str, None]:
     """Check ownership before the response starts, then return the JSON events."""
-    async with services.database() as session:
+    async with services.autocommit_database() as session:
         summary = await get_summary(session, user_id, summary_id)
     return _stream_events(services, summary)
 
@@ -48,14 +48,14 @@ async def _stream_events(services: Services, summary: Summary) -> AsyncGenerator
 
             # The log is silent: PostgreSQL says whether the job ended or has a new attempt.
             await fail_if_overdue(services, summary)
-            async with services.database() as session:
+            async with services.autocommit_database() as session:
                 current_summary = await find_summary(session, user_id, summary_id)
             if current_summary is None:
                 yield encode_event(StreamEvent(type="error", summary_id=summary_id, code="deleted"))
                 return
             summary = current_summary
 
-        async with services.database() as session:
+        async with services.autocommit_database() as session:
             chapters = await list_chapters(session, summary)
         for event in _replay_ended_job(summary, chapters):
             yield encode_event(event)

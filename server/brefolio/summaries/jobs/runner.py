@@ -95,7 +95,7 @@ async def _summarize(job: Job, document: Document) -> VerifiedSummary | None:
 async def _send_heartbeats(services: Services, summary_id: UUID, attempt: int) -> None:
     while True:
         await asyncio.sleep(HEARTBEAT_INTERVAL.total_seconds())
-        async with services.database.begin() as session:
+        async with services.autocommit_database() as session:
             matched_id = await session.scalar(
                 update(Summary)
                 .where(match_active_attempt(summary_id, attempt))
