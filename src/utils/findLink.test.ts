@@ -16,6 +16,7 @@ it.each([
     'example.com/https://example.org',
     'https://example.com/https://example.org',
   ],
+  ['https://example.com/𝄞', 'https://example.com/𝄞'],
   ['http://localhost:8000/a', 'http://localhost:8000/a'],
   ['http://[2001:db8::1]:8000/a', 'http://[2001:db8::1]:8000/a'],
 ])('finds the link in %j', (pasted, expected) => {
@@ -37,6 +38,7 @@ it.each([
   'https://example.com:99999/',
   'https://example.com/\u0000',
   'https://example.com/\ud800',
+  'https://example.com/a\udc00',
 ])('finds no link in %j', pasted => {
   expect(findLink(pasted)).toBeNull();
 });

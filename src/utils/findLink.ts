@@ -5,7 +5,7 @@ export const MAX_PASTED_LINK_LENGTH = 4 * MAX_URL_LENGTH;
 
 const INVISIBLE_CHARACTERS =
   /[\u200b\u200e\u200f\u202a-\u202e\u2060\u2066-\u2069\ufeff]/g;
-const URL_WITH_SCHEME = /(?<![\p{L}\p{N}_:/=])https?:\/\/[^\s<>"“”«»]+/iu;
+const URL_WITH_SCHEME = /(?<![\w:/=])https?:\/\/[^\s<>"“”«»]+/i;
 const URL_WITHOUT_SCHEME =
   /^(?:[\p{L}\p{N}_-]+\.)+\p{L}[\p{L}\p{N}_-]+(?::\d+)?(?:[/?#]\S*)?$/u;
 const HOST_NAME = /^(?:[\p{L}\p{M}\p{N}_-]{1,63}(?:\.|$))+$/u;

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { SafeAreaView } from 'react-native-safe-area-context';
 import { fixedColors, radius, sizes, spacing } from '../../constants/theme';
 import { IconButton, Text } from '../common';
 
@@ -21,15 +21,8 @@ export function CameraLayout({
   controls,
 }: CameraLayoutProps) {
   const { t } = useTranslation();
-  const insets = useSafeAreaInsets();
-  const safeArea = {
-    paddingTop: insets.top,
-    paddingRight: insets.right,
-    paddingBottom: insets.bottom,
-    paddingLeft: insets.left,
-  };
   return (
-    <View style={[styles.screen, safeArea]}>
+    <SafeAreaView style={styles.screen}>
       <View style={styles.header}>
         <IconButton
           icon="close"
@@ -48,7 +41,7 @@ export function CameraLayout({
       </View>
       <View style={styles.stage}>{children}</View>
       <View style={styles.controls}>{controls}</View>
-    </View>
+    </SafeAreaView>
   );
 }
 

@@ -1,6 +1,5 @@
-import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getErrorMessage } from '../../api/errorMessage';
+import { useConfirmedAction } from '../../hooks/useConfirmedAction';
 import type { SheetStateProps } from '../../hooks/useSheet';
 import { setAiConsent, useSessionStore } from '../../stores/sessionStore';
 import { ConfirmSheet } from '../common';
@@ -15,38 +14,20 @@ export function ConsentSheet({ onGranted, ...sheetProps }: ConsentSheetProps) {
   const provider = useSessionStore(
     state => state.capabilities?.providerName ?? '',
   );
-  const [isSaving, setIsSaving] = useState(false);
-  const [error, setError] = useState<string | null>(null);
-
-  async function grantConsent(): Promise<void> {
-    setIsSaving(true);
-    setError(null);
-    try {
-      await setAiConsent(true);
-      onGranted();
-    } catch (cause) {
-      setError(getErrorMessage(cause));
-    } finally {
-      setIsSaving(false);
-    }
-  }
+  const actionProps = useConfirmedAction(sheetProps, async () => {
+    await setAiConsent(true);
+    onGranted();
+  });
 
   return (
     <ConfirmSheet
-      {...sheetProps}
+      {...actionProps}
       icon="shield-checkmark-outline"
       tone="primary"
       title={t('consent.title', { provider })}
       message={t('consent.message', { provider })}
       confirmLabel={t('consent.confirm')}
       cancelLabel={t('consent.cancel')}
-      isLoading={isSaving}
-      error={error}
-      onConfirm={grantConsent}
-      onClosed={() => {
-        setError(null);
-        sheetProps.onClosed?.();
-      }}
     />
   );
 }

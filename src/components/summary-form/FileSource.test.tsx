@@ -137,7 +137,7 @@ it.each([
     apiFailure('source_unreadable', { jobErrorCode: 'file_encrypted' }),
     'This file has a password',
   ],
-  [{ id: 'asset-1', kind: 'image' }, 'This file isn’t what its name says'],
+  [{ id: 'asset-1', kind: 'image' }, 'Wrong file type'],
 ])('keeps the file and creates no job after %j', async (response, title) => {
   fakeApi.on('POST /assets', response);
   await pickFile();
