@@ -16,7 +16,8 @@ type Problem = Extract<PurchaseOutcome, { type: 'problem' }>;
 
 export type PaywallState = ReturnType<typeof usePaywall>;
 
-export function usePaywall() {
+/** Calls `onCancel` when the user dismisses the store's payment sheet. */
+export function usePaywall(onCancel: () => void) {
   const isOnline = useIsOnline();
   const userId = useSessionStore(state => state.user?.id);
   const [price, setPrice] = useState<string | null>(null);
@@ -34,6 +35,7 @@ export function usePaywall() {
       if (outcome?.type === 'success') {
         showSuccessToast(i18n.t(`paywall:outcomes.${outcome.name}`));
       }
+      return outcome;
     },
     [],
   );
@@ -64,7 +66,9 @@ export function usePaywall() {
         redeemTransaction(unconfirmedTransaction),
       );
     } else if (userId) {
-      void trackOutcome('purchasing', purchaseLifetime(userId));
+      void trackOutcome('purchasing', purchaseLifetime(userId)).then(
+        outcome => outcome?.type === 'cancelled' && onCancel(),
+      );
     }
   }
 

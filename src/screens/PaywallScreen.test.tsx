@@ -139,15 +139,15 @@ describe('purchase', () => {
     expect(await screen.findByText(/Lifetime unlocked/)).toBeOnTheScreen();
   });
 
-  it('changes nothing when the payment sheet is cancelled', async () => {
+  it('closes and changes nothing when the payment sheet is cancelled', async () => {
     getBilling().purchaseLifetime.mockResolvedValue({ outcome: 'cancelled' });
-    await renderPaywall();
+    const navigation = await renderPaywall();
 
     await pressButton(UNLOCK_LABEL);
 
     expect(fakeApi.getRequests(VERIFY_ROUTE)).toEqual([]);
     expect(screen.queryByRole('alert')).toBeNull();
-    expect(screen.getByRole('button', { name: UNLOCK_LABEL })).toBeEnabled();
+    expect(navigation.goBack).toHaveBeenCalledTimes(1);
   });
 
   it('says that an already owned purchase was not charged again', async () => {

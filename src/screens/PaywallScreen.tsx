@@ -10,7 +10,8 @@ export function PaywallScreen({ navigation }: RootScreenProps<'Paywall'>) {
   const { t } = useTranslation('paywall');
   const isUnlocked = useSessionStore(state => state.user?.lifetime ?? false);
   const [wasUnlockedAtOpen] = useState(isUnlocked);
-  const closePaywall = () => navigation.goBack();
+  // The store can answer after the user has left this screen.
+  const closePaywall = () => navigation.isFocused() && navigation.goBack();
 
   // The unlock can also come from outside this screen, such as a parent's approval.
   useEffect(() => {

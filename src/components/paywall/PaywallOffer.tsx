@@ -17,7 +17,7 @@ const MAX_PINNED_FONT_SCALE = 1.3;
 
 export function PaywallOffer({ onClose }: { onClose(): void }) {
   const { t } = useTranslation('paywall');
-  const paywall = usePaywall();
+  const paywall = usePaywall(onClose);
   const freeCount = useSessionStore(state => state.user?.freeRemaining ?? 0);
   const capabilities = useSessionStore(state => state.capabilities);
   const { height: windowHeight, fontScale } = useWindowDimensions();
