@@ -14,8 +14,8 @@ from brefolio.summaries.queries import select_user_summaries
 from brefolio.summaries.schemas import SummaryChanges
 from brefolio.summaries.serialization import serialize_summary
 
-MAX_PAGE_SUMMARIES = 100
-MAX_PAGE_CHAPTERS = 160
+MAX_PAGE_SUMMARIES = 50
+MAX_PAGE_CHAPTERS = 80
 MAX_PAGE_TOMBSTONES = 1_000
 
 
@@ -26,7 +26,7 @@ async def list_changes(services: Services, user: User, since: int) -> SummaryCha
     if since >= cursor:
         return SummaryChanges(summaries=[], deleted_ids=[], cursor=cursor, has_more=False)
 
-    async with services.database() as session:
+    async with services.autocommit_database() as session:
         tombstones = await _list_tombstones(session, user.id, since, cursor)
         if len(tombstones) == MAX_PAGE_TOMBSTONES:
             cursor = tombstones[-1].sync_version
