@@ -2,6 +2,7 @@ import {
   Text as NativeText,
   type TextProps as NativeTextProps,
 } from 'react-native';
+import { italicFont } from '../../constants/italicFont';
 import {
   typography,
   type ColorName,
@@ -36,6 +37,7 @@ export function Text({
       }
       style={[
         typography[variant],
+        variant === 'quote' && italicFont,
         { color: colors[color], textAlign: align },
         style,
       ]}

@@ -1,4 +1,5 @@
 import { Text as NativeText } from 'react-native';
+import { italicFont } from '../../constants/italicFont';
 import { fonts } from '../../constants/theme';
 import { createThemedStyles } from '../../hooks/useTheme';
 import { sliceSpans, type Span } from '../../services/markdown/blocks';
@@ -48,8 +49,8 @@ export function Spans({ spans, highlight }: SpansProps) {
 }
 
 const useStyles = createThemedStyles(({ colors, isDark }) => ({
-  italic: { fontFamily: fonts.serifItalic },
-  bold: { fontFamily: fonts.serifSemiBold },
+  italic: italicFont,
+  bold: { fontFamily: fonts.serifSemiBold, fontStyle: 'normal' },
   link: { color: colors.primary, textDecorationLine: 'underline' },
   highlight: {
     backgroundColor: isDark ? colors.surfaceSelected : colors.primaryTint,

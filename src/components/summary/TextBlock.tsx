@@ -1,6 +1,7 @@
 import { useContext } from 'react';
 import { useWindowDimensions, View } from 'react-native';
-import { fonts, spacing, typography } from '../../constants/theme';
+import { italicFont } from '../../constants/italicFont';
+import { spacing, typography } from '../../constants/theme';
 import { useReadingStyle, type TextMetrics } from '../../hooks/useReadingStyle';
 import { useScrollIntoView } from '../../hooks/useScrollIntoView';
 import { createThemedStyles } from '../../hooks/useTheme';
@@ -69,7 +70,7 @@ export function TextBlock(props: TextBlockProps) {
         selectable
         role={isHeading ? 'heading' : undefined}
         variant={isHeading ? 'heading' : 'prose'}
-        style={[styles.text, metrics, isClosingQuestion && styles.italic]}
+        style={[styles.text, metrics, isClosingQuestion && italicFont]}
       >
         <Spans spans={block.spans} highlight={highlight} />
       </Text>
@@ -108,7 +109,6 @@ const useStyles = createThemedStyles(({ colors }) => ({
     borderTopWidth: 1,
     borderTopColor: colors.border,
   },
-  italic: { fontFamily: fonts.serifItalic },
   bullet: {
     width: BULLET_SIZE,
     height: BULLET_SIZE,
