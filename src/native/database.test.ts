@@ -12,10 +12,10 @@ jest.mock('@op-engineering/op-sqlite', () => ({ open: jest.fn() }));
 
 beforeEach(() => {
   open.mockReturnValue({
-    execute: async (_sql, [value] = []) => ({
+    execute: jest.fn(async (_sql, [value] = []) => ({
       rowsAffected: 0,
       rows: [{ value }],
-    }),
+    })),
   });
 });
 
@@ -25,6 +25,13 @@ it('opens the database in a directory that is excluded from backup', async () =>
   expect(mkdir).toHaveBeenCalledWith(open.mock.lastCall[0].location, {
     NSURLIsExcludedFromBackupKey: true,
   });
+});
+
+it('disables temporary files before the first statement', async () => {
+  await createDatabase().execute('SELECT 1');
+
+  const { execute } = open.mock.results.at(-1).value;
+  expect(execute).toHaveBeenNthCalledWith(1, 'PRAGMA temp_store = MEMORY');
 });
 
 it('runs concurrent statements on one connection', async () => {

@@ -9,7 +9,14 @@ const DATABASE_DIRECTORY = `${DocumentDirectoryPath}/database`;
 async function openConnection(): Promise<DB> {
   // Excluding the directory also covers SQLite's journal files. Android's manifest disables backup.
   await mkdir(DATABASE_DIRECTORY, { NSURLIsExcludedFromBackupKey: true });
-  return open({ name: 'brefolio.sqlite', location: DATABASE_DIRECTORY });
+  const connection = open({
+    name: 'brefolio.sqlite',
+    location: DATABASE_DIRECTORY,
+  });
+  // A large write spills its statement journal to a temporary file, and fails without one: an
+  // Android app cannot write to /tmp or to SQLite's other default directories.
+  await connection.execute('PRAGMA temp_store = MEMORY');
+  return connection;
 }
 
 /** Opens the database on the first statement, and again on the next one if that failed. */

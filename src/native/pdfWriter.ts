@@ -2,6 +2,7 @@ import { generatePDF } from 'react-native-html-to-pdf';
 
 import { lightTheme } from '../constants/theme';
 import type { LocalFile, PdfWriter } from '../services/types';
+import { createTaskQueue } from '../utils/taskQueue';
 import { importFile } from './fileSystem';
 
 const A4_POINTS = { width: 595, height: 842 };
@@ -26,16 +27,9 @@ async function convertHtml(html: string, fileName: string): Promise<LocalFile> {
 
 export function createPdfWriter(): PdfWriter {
   // The library has one WebView: a concurrent call is refused on Android and lost on iOS.
-  let previousConversion: Promise<unknown> = Promise.resolve();
+  const enqueueTask = createTaskQueue();
   return {
-    writePdf({ html, fileName }) {
-      const startConversion = () => convertHtml(html, fileName);
-      const conversion = previousConversion.then(
-        startConversion,
-        startConversion,
-      );
-      previousConversion = conversion;
-      return conversion;
-    },
+    writePdf: ({ html, fileName }) =>
+      enqueueTask(() => convertHtml(html, fileName)),
   };
 }
