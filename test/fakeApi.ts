@@ -120,6 +120,7 @@ export const fakeApi = {
     );
     fakeApi.on('GET /summaries/{id}', networkFailure());
     fakeApi.on('DELETE /summaries/{id}');
+    fakeApi.on('DELETE /assets/{id}');
     fakeApi.on('DELETE /auth/session');
   },
 };

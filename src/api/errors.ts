@@ -22,6 +22,23 @@ export function hasErrorCode(
   return error instanceof ApiError && codes.includes(error.code);
 }
 
+/** The caller aborted the request, or the session ended, which Sign-in explains. */
+export function isInterruption(error: unknown): boolean {
+  return hasErrorCode(
+    error,
+    'request_cancelled',
+    'session_expired',
+    'account_deleted',
+  );
+}
+
+/** For the `catch` of a deletion, which another device may have made already. */
+export function ignoreNotFound(error: unknown): void {
+  if (!hasErrorCode(error, 'not_found')) {
+    throw error;
+  }
+}
+
 /** Whether the same request may succeed when it is sent again. */
 export function isTransientError(error: unknown): boolean {
   return hasErrorCode(

@@ -1,10 +1,12 @@
 import type { ReactNode } from 'react';
+import { I18nextProvider } from 'react-i18next';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import {
   initialWindowMetrics,
   SafeAreaProvider,
 } from 'react-native-safe-area-context';
+import { i18n } from '../i18n';
 import { ThemeProvider } from './common/ThemeProvider';
 import { ToastHost } from './common/ToastHost';
 
@@ -14,10 +16,12 @@ export function AppProviders({ children }: { children: ReactNode }) {
     <GestureHandlerRootView>
       <SafeAreaProvider initialMetrics={initialWindowMetrics}>
         <KeyboardProvider>
-          <ThemeProvider>
-            {children}
-            <ToastHost />
-          </ThemeProvider>
+          <I18nextProvider i18n={i18n}>
+            <ThemeProvider>
+              {children}
+              <ToastHost />
+            </ThemeProvider>
+          </I18nextProvider>
         </KeyboardProvider>
       </SafeAreaProvider>
     </GestureHandlerRootView>

@@ -1,28 +1,35 @@
 import { useState } from 'react';
 import { getErrorMessage } from '../api/errorMessage';
-import { hasErrorCode, reportUnexpectedError } from '../api/errors';
+import { isInterruption, reportUnexpectedError } from '../api/errors';
 
 /** Tracks one action at a time. `describeError` turns its failure into text for the user. */
 export function useAsyncAction(describeError = getErrorMessage) {
   const [isPending, setIsPending] = useState(false);
-  const [errorMessage, setErrorMessage] = useState<string | null>(null);
+  // The error rather than its text, which depends on the current interface language.
+  const [error, setError] = useState<unknown>(null);
 
-  /** Never rejects: a failure is stored as `errorMessage`. */
-  async function runAction(action: () => Promise<void>): Promise<void> {
+  /** Resolves to whether `action` succeeded. A failure is described by `errorMessage`. */
+  async function runAction(action: () => Promise<void>): Promise<boolean> {
     setIsPending(true);
-    setErrorMessage(null);
+    setError(null);
     try {
       await action();
-    } catch (error) {
-      reportUnexpectedError(error);
-      if (!hasErrorCode(error, 'request_cancelled')) {
-        setErrorMessage(describeError(error));
+      return true;
+    } catch (actionError) {
+      reportUnexpectedError(actionError);
+      if (!isInterruption(actionError)) {
+        setError(actionError);
       }
+      return false;
     } finally {
       setIsPending(false);
     }
   }
 
-  const clearError = () => setErrorMessage(null);
-  return { runAction, isPending, errorMessage, clearError };
+  return {
+    runAction,
+    isPending,
+    errorMessage: error === null ? null : describeError(error),
+    clearError: () => setError(null),
+  };
 }

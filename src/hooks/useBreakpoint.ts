@@ -1,7 +1,7 @@
 import { useWindowDimensions } from 'react-native';
 import { breakpoints } from '../constants/theme';
 
-export type Breakpoint = 'compact' | 'medium' | 'expanded';
+type Breakpoint = 'compact' | 'medium' | 'expanded';
 
 export function useBreakpoint(): Breakpoint {
   const { width } = useWindowDimensions();

@@ -1,11 +1,11 @@
-import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { requestCode } from '../api/auth';
 import { getErrorMessage } from '../api/errorMessage';
-import { ApiError, hasErrorCode, reportUnexpectedError } from '../api/errors';
+import { ApiError, hasErrorCode } from '../api/errors';
 import { usePreferencesStore } from '../stores/preferencesStore';
 import { triggerHaptic } from '../utils/haptics';
 import { isPlausibleEmail } from '../utils/signInInput';
+import { useAsyncAction } from './useAsyncAction';
 
 interface CodeRequest {
   isSending: boolean;
@@ -18,42 +18,28 @@ interface CodeRequest {
 export function useCodeRequest(): CodeRequest {
   const { t } = useTranslation('signIn');
   const uiLanguage = usePreferencesStore(state => state.uiLanguage);
-  const [isSending, setIsSending] = useState(false);
-  const [error, setError] = useState<unknown>(null);
+  const { runAction, isPending, errorMessage, clearError } = useAsyncAction(
+    error =>
+      hasErrorCode(error, 'validation_failed')
+        ? t('email.invalid')
+        : getErrorMessage(error),
+  );
 
   async function sendCode(email: string): Promise<boolean> {
-    if (isSending) {
+    if (isPending) {
       return false;
     }
-    if (!isPlausibleEmail(email)) {
-      setError(new ApiError('validation_failed'));
-      return false;
-    }
-    setError(null);
-    setIsSending(true);
-    try {
+    const isSent = await runAction(async () => {
+      if (!isPlausibleEmail(email)) {
+        throw new ApiError('validation_failed');
+      }
       await requestCode({ email, uiLanguage });
-      return true;
-    } catch (requestError) {
-      reportUnexpectedError(requestError);
+    });
+    if (!isSent) {
       triggerHaptic('error');
-      setError(requestError);
-      return false;
-    } finally {
-      setIsSending(false);
     }
+    return isSent;
   }
 
-  function describeError(): string {
-    return hasErrorCode(error, 'validation_failed')
-      ? t('email.invalid')
-      : getErrorMessage(error);
-  }
-
-  return {
-    isSending,
-    errorMessage: error === null ? null : describeError(),
-    clearError: () => setError(null),
-    sendCode,
-  };
+  return { isSending: isPending, errorMessage, clearError, sendCode };
 }

@@ -1,4 +1,3 @@
-import { useEffect } from 'react';
 import { triggerHaptic } from '../utils/haptics';
 import { useAsyncAction } from './useAsyncAction';
 import type { SheetStateProps } from './useSheet';
@@ -16,17 +15,15 @@ export function useConfirmedAction(
 ): ConfirmedActionProps {
   const { runAction, isPending, errorMessage, clearError } = useAsyncAction();
 
-  useEffect(() => {
-    if (errorMessage !== null) {
-      triggerHaptic('error');
-    }
-  }, [errorMessage]);
-
   return {
     ...sheetProps,
     isLoading: isPending,
     error: errorMessage,
-    onConfirm: () => runAction(action),
+    async onConfirm() {
+      if (!(await runAction(action))) {
+        triggerHaptic('error');
+      }
+    },
     onClosed() {
       clearError();
       sheetProps.onClosed?.();

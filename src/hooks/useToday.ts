@@ -1,5 +1,5 @@
 import { useEffect, useState } from 'react';
-import { AppState } from 'react-native';
+import { subscribeToForeground } from '../utils/appState';
 
 /** A time within the current day. It updates at midnight and on a return to the foreground. */
 export function useToday(): Date {
@@ -10,14 +10,10 @@ export function useToday(): Date {
     const midnightMs = new Date(today).setHours(24, 0, 0, 0);
     const timeout = setTimeout(updateToday, midnightMs - Date.now());
     // Timers are suspended in the background.
-    const subscription = AppState.addEventListener('change', state => {
-      if (state === 'active') {
-        updateToday();
-      }
-    });
+    const unsubscribe = subscribeToForeground(updateToday);
     return () => {
       clearTimeout(timeout);
-      subscription.remove();
+      unsubscribe();
     };
   }, [today]);
 

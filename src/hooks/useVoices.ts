@@ -1,9 +1,9 @@
 import { useEffect, useState } from 'react';
-import { AppState } from 'react-native';
 import { getServices } from '../services/registry';
 import { selectVoices } from '../services/speech/voices';
 import type { Voice } from '../services/types';
 import { usePreferencesStore } from '../stores/preferencesStore';
+import { subscribeToForeground } from '../utils/appState';
 import { reportError } from '../utils/reportError';
 
 /** The preference key of a summary whose language is unknown (BCP 47). */
@@ -43,13 +43,9 @@ export function useVoices(
         setVoices([]);
       }
     }
-    loadVoices();
+    void loadVoices();
     // The user may come back from the system settings with a voice installed.
-    const subscription = AppState.addEventListener(
-      'change',
-      state => state === 'active' && loadVoices(),
-    );
-    return () => subscription.remove();
+    return subscribeToForeground(loadVoices);
   }, [isEnabled, hasVoices, language]);
 
   return {

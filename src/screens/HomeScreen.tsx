@@ -10,10 +10,10 @@ import { ReplaceTextSheet } from '../components/summary-form/ReplaceTextSheet';
 import { SourceTabs } from '../components/summary-form/SourceTabs';
 import { SubmitButton } from '../components/summary-form/SubmitButton';
 import { TextSource } from '../components/summary-form/TextSource';
+import { useSummaryForm } from '../components/summary-form/useSummaryForm';
 import { spacing } from '../constants/theme';
 import { useBreakpoint } from '../hooks/useBreakpoint';
 import { useSharedSource } from '../hooks/useSharedSource';
-import { useSummaryForm } from '../hooks/useSummaryForm';
 import { setOptions } from '../stores/draftStore';
 
 /** In a narrower window, the full title would push the quota badge onto a second row. */

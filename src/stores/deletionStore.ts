@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { hasErrorCode, reportUnexpectedError } from '../api/errors';
+import { ignoreNotFound, reportUnexpectedError } from '../api/errors';
 import { getSessionSignal, setSessionTimeout } from '../api/session';
 import * as summariesApi from '../api/summaries';
 import { readPendingDeletionIds } from '../services/cache/reads';
@@ -33,13 +33,7 @@ function endUndoPeriod(summaryId: string): boolean {
 }
 
 async function sendDeletion(summaryId: string): Promise<void> {
-  try {
-    await summariesApi.deleteSummary(summaryId);
-  } catch (error) {
-    if (!hasErrorCode(error, 'not_found')) {
-      throw error;
-    }
-  }
+  await summariesApi.deleteSummary(summaryId).catch(ignoreNotFound);
   await saveChanges({ deletedIds: [summaryId] });
 }
 

@@ -1,5 +1,6 @@
-import { uploadAsset } from '../api/assets';
-import { ApiError, hasErrorCode, reportUnexpectedError } from '../api/errors';
+import { deleteAsset, uploadAsset } from '../api/assets';
+import { ApiError, isInterruption, reportUnexpectedError } from '../api/errors';
+import { subscribeToSessionEnd } from '../api/session';
 import type { LocalFile } from '../services/types';
 import {
   selectSourceType,
@@ -25,6 +26,9 @@ export async function uploadAttachment(
   localFile: LocalFile,
 ): Promise<string | null> {
   const controller = new AbortController();
+  const unsubscribeFromSessionEnd = subscribeToSessionEnd(() =>
+    controller.abort(),
+  );
   let isPending = true;
   function setProgress(progress: number): void {
     // axios throttles progress events, so one can arrive after the response.
@@ -42,6 +46,7 @@ export async function uploadAttachment(
     });
     // The server takes the kind from the bytes, so a renamed picture arrives as an image.
     if ((asset.kind === 'image') !== (sourceType === 'cover')) {
+      deleteAsset(asset.id).catch(reportUnexpectedError);
       throw new ApiError('source_unreadable', {
         jobErrorCode: 'file_unreadable',
         jobErrorReason: 'type_mismatch',
@@ -51,13 +56,14 @@ export async function uploadAttachment(
     return asset.id;
   } catch (uploadError) {
     reportUnexpectedError(uploadError);
-    if (!hasErrorCode(uploadError, 'request_cancelled', 'session_expired')) {
+    if (!isInterruption(uploadError)) {
       updateAttachment(sourceType, { localFile, uploadError });
       selectSourceType(sourceType);
     }
     return null;
   } finally {
     isPending = false;
+    unsubscribeFromSessionEnd();
     useDraftStore.setState({ upload: null });
   }
 }

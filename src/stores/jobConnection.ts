@@ -7,7 +7,7 @@ import { subscribeToResume } from './networkStore';
 import { refreshSummary, useSummaryStore } from './summaryStore';
 
 export const MIN_RETRY_DELAY_MS = 1_000;
-export const MAX_RETRY_DELAY_MS = 15_000;
+const MAX_RETRY_DELAY_MS = 15_000;
 
 export type ConnectionState = 'connecting' | 'connected' | 'reconnecting';
 

@@ -1,7 +1,7 @@
-import { AppState } from 'react-native';
 import { create } from 'zustand';
 import { getServices } from '../services/registry';
 import type { Unsubscribe } from '../services/types';
+import { subscribeToForeground } from '../utils/appState';
 
 /** Online until the first probe fails, so that no offline banner flashes at start-up. */
 export const useNetworkStore = create(() => ({ isOnline: true }));
@@ -14,11 +14,7 @@ export function startNetworkMonitoring(): Unsubscribe {
 
 /** Calls `listener` when the app returns to the foreground or the server is reachable again. */
 export function subscribeToResume(listener: () => void): Unsubscribe {
-  const appStateSubscription = AppState.addEventListener('change', state => {
-    if (state === 'active') {
-      listener();
-    }
-  });
+  const unsubscribeFromForeground = subscribeToForeground(listener);
   const unsubscribeFromNetwork = useNetworkStore.subscribe(
     (state, previous) => {
       if (state.isOnline && !previous.isOnline) {
@@ -27,7 +23,7 @@ export function subscribeToResume(listener: () => void): Unsubscribe {
     },
   );
   return () => {
-    appStateSubscription.remove();
+    unsubscribeFromForeground();
     unsubscribeFromNetwork();
   };
 }

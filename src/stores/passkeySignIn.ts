@@ -1,4 +1,3 @@
-import { create } from 'zustand';
 import { assertPasskey, fetchAssertionOptions } from '../api/passkeys';
 import { getServices } from '../services/registry';
 import { completeSignIn } from './sessionActions';
@@ -7,15 +6,6 @@ import { useSessionStore } from './sessionStore';
 /** Set once this phone has been offered a passkey or has used one. It outlives the session. */
 const OFFER_HANDLED_KEY = 'passkeyOfferHandled';
 
-/** False for a session that was restored at launch. */
-const useSignInStore = create(() => ({ hasJustSignedIn: false }));
-
-useSessionStore.subscribe(({ status }, previous) => {
-  if (status === 'signedIn' && previous.status === 'signedOut') {
-    useSignInStore.setState({ hasJustSignedIn: true });
-  }
-});
-
 function markOfferHandled(): Promise<void> {
   return getServices().keyValueStorage.setItem(OFFER_HANDLED_KEY, 'true');
 }
@@ -23,7 +13,7 @@ function markOfferHandled(): Promise<void> {
 /** Resolves to true once, after the first code sign-in on a phone that supports passkeys. */
 export async function claimPasskeyOffer(): Promise<boolean> {
   const { passkeys, keyValueStorage } = getServices();
-  if (!useSignInStore.getState().hasJustSignedIn || !passkeys.isSupported()) {
+  if (useSessionStore.getState().isRestored || !passkeys.isSupported()) {
     return false;
   }
   if ((await keyValueStorage.getItem(OFFER_HANDLED_KEY)) !== null) {

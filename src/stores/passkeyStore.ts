@@ -1,5 +1,9 @@
 import { create } from 'zustand';
-import { hasErrorCode, reportUnexpectedError } from '../api/errors';
+import {
+  ignoreNotFound,
+  isInterruption,
+  reportUnexpectedError,
+} from '../api/errors';
 import {
   deletePasskey,
   fetchPasskeys,
@@ -33,7 +37,7 @@ export async function loadPasskeys(): Promise<void> {
     }
   } catch (loadError) {
     reportUnexpectedError(loadError);
-    if (!hasErrorCode(loadError, 'request_cancelled')) {
+    if (!isInterruption(loadError)) {
       usePasskeyStore.setState({ loadError });
     }
   }
@@ -57,14 +61,7 @@ export async function addPasskey(): Promise<boolean> {
 }
 
 export async function removePasskey(passkeyId: string): Promise<void> {
-  try {
-    await deletePasskey(passkeyId);
-  } catch (error) {
-    // Another device has already removed it.
-    if (!hasErrorCode(error, 'not_found')) {
-      throw error;
-    }
-  }
+  await deletePasskey(passkeyId).catch(ignoreNotFound);
   usePasskeyStore.setState(({ passkeys }) => ({
     passkeys: passkeys && passkeys.filter(({ id }) => id !== passkeyId),
   }));

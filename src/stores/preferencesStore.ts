@@ -9,7 +9,7 @@ import { i18n, selectUiLanguage, type UiLanguage } from '../i18n';
 import { getServices } from '../services/registry';
 import { reportError } from '../utils/reportError';
 
-export type ThemePreference = 'system' | 'light' | 'dark';
+type ThemePreference = 'system' | 'light' | 'dark';
 export type TextSize = keyof typeof textSizeScales;
 
 export interface Preferences {

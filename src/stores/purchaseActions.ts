@@ -9,7 +9,7 @@ import type { StoreTransaction } from '../services/types';
 import { reportError } from '../utils/reportError';
 import { setUser } from './sessionStore';
 
-export type PurchaseSuccess = 'unlocked' | 'restored' | 'alreadyOwned';
+type PurchaseSuccess = 'unlocked' | 'restored' | 'alreadyOwned';
 
 /** The keys of `paywall:outcomes` for which the account stays locked. */
 export type PurchaseProblem =

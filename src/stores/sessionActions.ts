@@ -66,7 +66,12 @@ export async function openSession(
   setCredentials({ token, onRejected: handleRejectedToken });
   resetSessionStores();
   await loadCacheState().catch(reportError);
-  useSessionStore.setState({ ...account, status: 'signedIn', notice: null });
+  useSessionStore.setState(({ status }) => ({
+    ...account,
+    status: 'signedIn',
+    isRestored: status === 'starting',
+    notice: null,
+  }));
 }
 
 /** Resolves `status` from local storage alone. Never rejects. */

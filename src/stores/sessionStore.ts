@@ -13,6 +13,8 @@ export type SessionNotice = 'expired' | 'deletedElsewhere' | 'deletedHere';
 
 interface SessionState {
   status: 'starting' | 'signedOut' | 'signedIn';
+  /** Whether the session was read from storage at launch, rather than opened by a sign-in. */
+  isRestored: boolean;
   /** Null unless signed in. */
   user: User | null;
   /** Null until the server has answered once. */
@@ -23,6 +25,7 @@ interface SessionState {
 
 export const useSessionStore = create<SessionState>()(() => ({
   status: 'starting',
+  isRestored: false,
   user: null,
   capabilities: null,
   notice: null,

@@ -1,6 +1,6 @@
 const RECENT_GROUPS = ['today', 'yesterday', 'thisWeek', 'thisMonth'] as const;
 
-export type RecentGroup = (typeof RECENT_GROUPS)[number];
+type RecentGroup = (typeof RECENT_GROUPS)[number];
 
 /** A recent period, or the first instant of an older month in milliseconds. */
 export type DateGroup = RecentGroup | number;

@@ -1,7 +1,7 @@
 import { MAX_FILE_BYTES } from '../constants/limits';
 import type { LocalFile } from '../services/types';
 
-export type DocumentType = 'pdf' | 'docx' | 'txt' | 'md';
+type DocumentType = 'pdf' | 'docx' | 'txt' | 'md';
 export type FileRefusal = 'unsupported' | 'empty' | 'tooLarge' | 'unreadable';
 
 const TYPES_BY_EXTENSION = new Map<string, DocumentType>([

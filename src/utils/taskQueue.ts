@@ -1,6 +1,4 @@
-export type TaskQueue = <Result>(
-  task: () => Promise<Result>,
-) => Promise<Result>;
+type TaskQueue = <Result>(task: () => Promise<Result>) => Promise<Result>;
 
 /** Runs tasks one at a time, in call order. A failure rejects only its own caller. */
 export function createTaskQueue(): TaskQueue {

@@ -9,7 +9,7 @@ interface ToastOptions {
   durationMs?: number;
 }
 
-export interface Toast extends Pick<ToastOptions, 'action'> {
+interface Toast extends Pick<ToastOptions, 'action'> {
   kind: 'success' | 'error';
   message: string;
   expiresAtMs: number;

@@ -3,11 +3,9 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { radius, sizes, spacing } from '../../constants/theme';
 import { createThemedStyles } from '../../hooks/useTheme';
-import { getServices } from '../../services/registry';
 import { announceMessage } from '../../utils/announce';
+import { writeToClipboard } from '../../utils/clipboard';
 import { triggerHaptic } from '../../utils/haptics';
-import { reportError } from '../../utils/reportError';
-import { showErrorToast } from '../../utils/toast';
 import { Button, Text } from '../common';
 
 interface LinkFieldProps {
@@ -21,14 +19,10 @@ export function LinkField({ url, isDisabled }: LinkFieldProps) {
   const [isCopied, setIsCopied] = useState(false);
 
   async function copyUrl(): Promise<void> {
-    try {
-      await getServices().clipboard.writeText(url);
+    if (await writeToClipboard(url)) {
       setIsCopied(true);
       triggerHaptic('success');
       announceMessage(t('link.copied'));
-    } catch (error) {
-      reportError(error);
-      showErrorToast(t('link.copyFailed'));
     }
   }
 

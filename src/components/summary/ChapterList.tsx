@@ -1,13 +1,23 @@
 import { memo, useCallback, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import { shallow } from 'zustand/shallow';
 import type { Summary } from '../../api/types';
 import { spacing } from '../../constants/theme';
+import { selectQuotes } from '../../services/markdown/sections';
 import type { Utterance } from '../../services/speech/utterances';
 import { ProgressBar, Text, Touchable } from '../common';
-import { ChapterRow } from './ChapterRow';
+import { ChapterRow, type ChapterRowProps } from './ChapterRow';
 
-const MemoizedChapterRow = memo(ChapterRow);
+/** Each sync replaces `quotes`, although a finished chapter keeps its own. */
+function getComparedProps({ quotes, ...props }: ChapterRowProps) {
+  const quoteCount = selectQuotes(quotes, props.chapter.index).length;
+  return { ...props, quoteCount };
+}
+
+const MemoizedChapterRow = memo(ChapterRow, (previous, next) =>
+  shallow(getComparedProps(previous), getComparedProps(next)),
+);
 
 interface Expansion {
   /** Applies to every row without an override, including rows that have not arrived yet. */

@@ -1,10 +1,8 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getErrorMessage } from '../../api/errorMessage';
-import { hasErrorCode, reportUnexpectedError } from '../../api/errors';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { cancelSummary } from '../../stores/summaryActions';
-import { showErrorToast } from '../../utils/toast';
+import { showFailureToast } from '../../utils/failureToast';
 import { Banner, Button, OfflineBanner } from '../common';
 
 interface ProgressFooterProps {
@@ -23,16 +21,8 @@ export function ProgressFooter({
 
   async function cancelJob(): Promise<void> {
     setIsCancelling(true);
-    try {
-      await cancelSummary(summaryId);
-    } catch (error) {
-      reportUnexpectedError(error);
-      if (!hasErrorCode(error, 'request_cancelled')) {
-        showErrorToast(getErrorMessage(error));
-      }
-    } finally {
-      setIsCancelling(false);
-    }
+    await cancelSummary(summaryId).catch(showFailureToast);
+    setIsCancelling(false);
   }
 
   return (

@@ -2,11 +2,11 @@ import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import type { SourceType, Summary } from '../../api/types';
 import { useIsOnline } from '../../hooks/useIsOnline';
-import { useJobAdmission } from '../../hooks/useJobAdmission';
 import { useSheet } from '../../hooks/useSheet';
 import { selectSourceType } from '../../stores/draftStore';
 import { retrySummary } from '../../stores/summaryActions';
 import { Button, OfflineBanner, type IconName } from '../common';
+import { useJobAdmission } from '../summary-form/useJobAdmission';
 import { listRecoveries, type Recovery } from './recoveries';
 import { SummarizeAgainSheet } from './SummarizeAgainSheet';
 

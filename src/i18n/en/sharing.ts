@@ -9,7 +9,6 @@ export const sharing = {
     liveMessage: 'Anyone who has it can read this summary.',
     copy: 'Copy',
     copied: 'Copied',
-    copyFailed: 'The link wasn’t copied. Try again.',
     share: 'Share link',
     unpublish: 'Unpublish',
     unpublished: 'Unpublished. The link no longer opens.',

@@ -11,7 +11,6 @@ export const sharing: Translation<'sharing'> = {
     liveMessage: 'Il suffit de l’avoir pour lire ce résumé.',
     copy: 'Copier',
     copied: 'Copié',
-    copyFailed: 'Le lien n’a pas été copié. Réessayez.',
     share: 'Partager le lien',
     unpublish: 'Retirer le lien',
     unpublished: 'Lien retiré. Il ne s’ouvre plus.',

@@ -1,15 +1,15 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { buildCapabilities } from '../../test/builders';
-import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
+import { buildCapabilities } from '../../../test/builders';
+import { apiFailure, fakeApi, networkFailure } from '../../../test/fakeApi';
+import { pressControl } from '../../../test/interactions';
 import {
   getJobRequests,
   getSubmitButton,
-  pressControl,
   renderHome,
   typeText,
   waitForSummaryScreen,
-} from '../../test/renderHome';
-import { setUser } from '../stores/sessionStore';
+} from '../../../test/renderHome';
+import { setUser } from '../../stores/sessionStore';
 
 const TEXT = 'The keeper lights the lamp at dusk.';
 

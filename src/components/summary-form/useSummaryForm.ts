@@ -1,14 +1,14 @@
 import { useNavigation } from '@react-navigation/native';
 import { Keyboard } from 'react-native';
-import { MAX_OVERALL_CHARACTERS } from '../constants/limits';
-import { getDraftSource, useDraftStore } from '../stores/draftStore';
-import { submitDraft } from '../stores/draftSubmission';
-import { usePreferencesStore } from '../stores/preferencesStore';
-import { useSessionStore } from '../stores/sessionStore';
-import { useAvailableOptions } from './useAvailableOptions';
-import { useIsOnline } from './useIsOnline';
+import { MAX_OVERALL_CHARACTERS } from '../../constants/limits';
+import { useAvailableOptions } from '../../hooks/useAvailableOptions';
+import { useIsOnline } from '../../hooks/useIsOnline';
+import { useLinkPreview } from '../../hooks/useLinkPreview';
+import { getDraftSource, useDraftStore } from '../../stores/draftStore';
+import { submitDraft } from '../../stores/draftSubmission';
+import { usePreferencesStore } from '../../stores/preferencesStore';
+import { useSessionStore } from '../../stores/sessionStore';
 import { useJobAdmission } from './useJobAdmission';
-import { useLinkPreview } from './useLinkPreview';
 
 /** The state of Home. It does not subscribe to the text, so typing renders only the field. */
 export function useSummaryForm() {
@@ -36,7 +36,8 @@ export function useSummaryForm() {
     Keyboard.dismiss();
     startJob(async () => {
       const summary = await submitDraft(source, availableOptions);
-      if (summary) {
+      // A user who has left during the upload finds the new summary in History.
+      if (summary && navigation.isFocused()) {
         navigation.navigate('Summary', { summaryId: summary.id });
       }
     });

@@ -6,17 +6,15 @@ import {
   useState,
   type ReactElement,
 } from 'react';
-import { getErrorMessage } from '../api/errorMessage';
-import { ApiError, hasErrorCode, reportUnexpectedError } from '../api/errors';
-// eslint-disable-next-line no-restricted-imports -- this hook returns the sheet that it controls
-import { ConsentSheet } from '../components/summary-form/ConsentSheet';
+import { ApiError, hasErrorCode } from '../../api/errors';
+import { useSheet } from '../../hooks/useSheet';
 import {
   refreshCapabilities,
   setUser,
   useSessionStore,
-} from '../stores/sessionStore';
-import { showErrorToast } from '../utils/toast';
-import { useSheet } from './useSheet';
+} from '../../stores/sessionStore';
+import { showFailureToast } from '../../utils/failureToast';
+import { ConsentSheet } from './ConsentSheet';
 
 type Start = () => Promise<void>;
 
@@ -88,7 +86,7 @@ export function useJobAdmission(): JobAdmission {
     try {
       await runWhenAdmitted(start);
     } catch (error) {
-      showStartError(error);
+      showFailureToast(error);
     } finally {
       isRunning.current = false;
       setIsStarting(false);
@@ -117,13 +115,4 @@ export function useJobAdmission(): JobAdmission {
     <ConsentSheet {...consentSheet.props} onGranted={resumeAfterConsent} />
   );
   return { startJob, isStarting, sheet };
-}
-
-function showStartError(error: unknown): void {
-  reportUnexpectedError(error);
-  // Sign-in explains a session that has ended.
-  const hasSessionEnded = useSessionStore.getState().status !== 'signedIn';
-  if (!hasSessionEnded && !hasErrorCode(error, 'request_cancelled')) {
-    showErrorToast(getErrorMessage(error));
-  }
 }
