@@ -18,7 +18,13 @@ from brefolio.sources.extractors.html import extract_html
 from brefolio.sources.extractors.markdown import extract_markdown
 from brefolio.sources.extractors.pdf import extract_pdf
 from brefolio.sources.extractors.plain_text import extract_plain_text
-from brefolio.sources.file_types import FileKind, detect_file_kind, has_document_signature
+from brefolio.sources.file_types import (
+    HTML_MIME_TYPES,
+    FileKind,
+    detect_file_kind,
+    has_document_signature,
+    parse_mime_type,
+)
 from brefolio.sources.gutenberg_licence import strip_gutenberg_licence
 from brefolio.sources.isolation import run_isolated
 from brefolio.sources.titles import derive_title, shorten_text
@@ -26,7 +32,6 @@ from brefolio.sources.titles import derive_title, shorten_text
 _HTML_SIGNATURE = re.compile(
     rb"(?:\xef\xbb\xbf)?\s*(?:<\?xml[^>]*>\s*)?<(?:!doctype html|html|head|body)", re.IGNORECASE
 )
-_HTML_MIME_TYPES = ("text/html", "application/xhtml+xml")
 _MARKDOWN_MIME_TYPES = ("text/markdown", "text/x-markdown")
 # Data, code and media. Their bytes may decode as text, but they hold no prose.
 _NON_PROSE_MIME_TYPE = re.compile(r"(?:image|audio|video|font)/|.*(?:json|xml|javascript|css)$")
@@ -50,7 +55,7 @@ def parse_document(
 
     The bytes determine the format. HTML is accepted only from a `url`.
     """
-    mime_type = (content_type or "").partition(";")[0].strip().lower()
+    mime_type = parse_mime_type(content_type)
     file_name = file_name or PurePosixPath(unquote(urlsplit(url or "").path)).name
     try:
         if len(data) > MAX_FILE_BYTES:
@@ -69,7 +74,7 @@ def parse_document(
 
 
 def _is_html(data: bytes, mime_type: str) -> bool:
-    is_declared = mime_type in _HTML_MIME_TYPES and not has_document_signature(data)
+    is_declared = mime_type in HTML_MIME_TYPES and not has_document_signature(data)
     return is_declared or _HTML_SIGNATURE.match(data) is not None
 
 

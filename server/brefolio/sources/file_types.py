@@ -10,6 +10,7 @@ import chardet
 
 from brefolio.core.job_errors import JobError, JobErrorCode, JobErrorReason
 
+HTML_MIME_TYPES = ("text/html", "application/xhtml+xml")
 MAX_ARCHIVE_ENTRY_COUNT = 10_000
 MAX_ARCHIVE_UNPACKED_BYTES = 200 * 1024 * 1024
 
@@ -49,6 +50,11 @@ _TEXT_SAMPLE_BYTES = 16 * 1024
 
 def get_mime_type(kind: FileKind) -> str:
     return _MIME_TYPES[kind]
+
+
+def parse_mime_type(content_type: str | None) -> str:
+    """Return the lowercase type of a Content-Type header, without its parameters."""
+    return (content_type or "").partition(";")[0].strip().lower()
 
 
 def has_document_signature(data: bytes) -> bool:

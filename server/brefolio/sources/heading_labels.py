@@ -11,6 +11,7 @@ from rapidfuzz.distance import OSA
 from brefolio.sources.number_words import (
     fold_text,
     parse_digits,
+    parse_ideographic_number,
     parse_misspelled_number_word,
     parse_number_words,
     parse_roman_numeral,
@@ -68,12 +69,18 @@ _DECORATION = " *_=~#[]()—–-§"
 _WORD = re.compile(r"[^\W_]+°?")
 _VOLUME_PREFIX = re.compile(r"[^\W\d][\w ]{2,24}?(?: [•·|—–-] |[.,:] )")
 _SEPARATOR = re.compile(r"(?:\(\*\)|\[\w{1,3}\])?(?P<punctuation>[\s.:)\]|•·*_=~—–-]*)")
+_IDEOGRAPHIC_LABEL = re.compile(
+    r"(第 ?([\d〇零一二三四五六七八九十百]{1,5}) ?([章回]))(?:[ :：]+([^。]*))?"
+)
 _TITLE_OPENERS = "\"'“‘«„»¿¡([…"
 
 
 def parse_label(line: str) -> Label | None:
     """Return the label that starts `line`. A sentence such as "Chapter 3 explains" has none."""
     line = line.lstrip(_DECORATION)
+    if match := _IDEOGRAPHIC_LABEL.fullmatch(line):
+        text, number, unit, title = match.groups("")
+        return Label(LabelKind.CHAPTER, unit, parse_ideographic_number(number), text, title, True)
     label = _parse_leading_label(line)
     if label and label.kind is LabelKind.CHAPTER:
         return label

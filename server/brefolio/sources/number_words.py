@@ -71,6 +71,18 @@ def parse_roman_numeral(word: str) -> int | None:
     )
 
 
+def parse_ideographic_number(word: str) -> int:
+    """Parse a Chinese or Japanese number, written with units ("二十三") or digit by digit."""
+    total = digits = 0
+    for character in word:
+        value = int(unicodedata.numeric(character))
+        if value >= 10:
+            total, digits = total + (digits or 1) * value, 0
+        else:
+            digits = digits * 10 + value
+    return total + digits
+
+
 def parse_number_words(folded_words: str) -> int | None:
     """Parse a cardinal or ordinal up to 100, given as `fold_text` output without separators."""
     return _NUMBER_WORDS.get(folded_words)

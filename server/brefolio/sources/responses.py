@@ -6,6 +6,7 @@ from http import HTTPStatus
 from httpx2 import URL
 
 from brefolio.core.job_errors import JobError, JobErrorCode, JobErrorReason
+from brefolio.sources.file_types import HTML_MIME_TYPES, parse_mime_type
 
 _REASONS_BY_STATUS: dict[int, JobErrorReason] = {
     # Bot challenges answer 202, 403, 405, 406 and 429 to an ordinary GET.
@@ -39,11 +40,11 @@ class FetchedResponse:
 
     @property
     def media_type(self) -> str:
-        return (self.content_type or "").partition(";")[0].strip().lower()
+        return parse_mime_type(self.content_type)
 
     @property
     def is_html(self) -> bool:
-        return self.media_type in ("text/html", "application/xhtml+xml")
+        return self.media_type in HTML_MIME_TYPES
 
 
 def create_unreadable_error(reason: JobErrorReason, message: str) -> JobError:

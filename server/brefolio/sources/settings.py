@@ -1,10 +1,11 @@
 """Settings for reading links."""
 
 from pydantic import Field, HttpUrl
-from pydantic_settings import BaseSettings
+
+from brefolio.core.settings import EnvironmentSettings
 
 
-class SourceSettings(BaseSettings):
+class SourceSettings(EnvironmentSettings):
     operator_contact: str = Field(pattern=r"^[!-~][ -~]*$")
     """An email address or URL, sent in the User-Agent header. Printable ASCII only."""
 

@@ -26,6 +26,15 @@ class Lexicon:
     """Stopwords that can occur inside a noun phrase."""
     determiners: frozenset[str] = frozenset()
     """Words that a noun phrase follows."""
+    prepositions: frozenset[str] = frozenset()
+    verb_markers: frozenset[str] = frozenset()
+    """Subject pronouns and particles that a verb follows."""
+    non_nouns: frozenset[str] = frozenset()
+    """Frequent verbs, adverbs and quantifiers that are not stopwords."""
+    non_noun_endings: frozenset[str] = frozenset()
+    """Suffixes of verbs and adverbs."""
+    vague_words: frozenset[str] = frozenset()
+    """Words such as "time" and "kind", which name no subject."""
 
 
 def _load_lexicon(path: Path) -> Lexicon:

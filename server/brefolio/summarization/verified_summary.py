@@ -1,6 +1,7 @@
 """A streamed summary in which every quote has been checked against the source."""
 
 import asyncio
+import re
 from collections.abc import AsyncGenerator, Callable
 from contextlib import aclosing
 
@@ -13,6 +14,9 @@ from brefolio.summarization.quotes.locator import Span
 from brefolio.summarization.quotes.quote import Quote
 from brefolio.summarization.quotes.stream_filter import QuoteFilter
 from brefolio.summarization.summarizer import Summarizer, SummaryRequest
+
+# The prompt asks for the closing question as a paragraph in italics.
+_POSSIBLE_QUESTION = re.compile(r"\n\n[*_](?:[^*\s].*)?\Z")
 
 
 class VerifiedSummary:
@@ -33,6 +37,7 @@ class VerifiedSummary:
         )
         self._filter = QuoteFilter(self._source_checker or AttributedQuoteChecker())
         self._texts: list[str] = []
+        self._withheld_text = ""
 
     @property
     def body(self) -> str:
@@ -48,15 +53,29 @@ class VerifiedSummary:
         """Yield verified Markdown. Raises `JobError`. Closing it closes the provider's stream."""
         async with aclosing(self._summarizer.stream_summary(self._request)) as events:
             async for event in events:
-                if text := await self._filter.feed(remove_unstorable_characters(event.text or "")):
+                text = await self._filter.feed(remove_unstorable_characters(event.text or ""))
+                if text := self._withhold_closing_question(text):
                     yield self._record(text)
-        if text := await self._filter.flush():
+        if text := self._withhold_closing_question(await self._filter.flush()):
             yield self._record(text)
         if not self._texts:
             raise JobError(JobErrorCode.PROVIDER_UNAVAILABLE, "The verified summary is empty")
-        needs_quote = self._request.format is SummaryFormat.PHILOSOPHY and not self.quotes
-        if needs_quote and (quote := await self._create_fallback_quote()):
+        if self._needs_quote and (quote := await self._create_fallback_quote()):
             yield self._record(self._filter.write_quote(quote))
+        if self._withheld_text:
+            yield self._record(self._withheld_text)
+
+    @property
+    def _needs_quote(self) -> bool:
+        return self._request.format is SummaryFormat.PHILOSOPHY and not self.quotes
+
+    def _withhold_closing_question(self, text: str) -> str:
+        """Keep back a last paragraph that can be the question, so a fallback quote precedes it."""
+        text = self._withheld_text + text
+        question = _POSSIBLE_QUESTION.search(text) if self._needs_quote else None
+        end = question.start() if question else len(text)
+        self._withheld_text = text[end:]
+        return text[:end]
 
     def _record(self, text: str) -> str:
         self._texts.append(text)

@@ -2,8 +2,8 @@
 
 import re
 
-# Thai and Lao, kana, and CJK ideographs.
-UNSPACED_SCRIPTS = "\u0e01-\u0eff\u3041-\u30ff\u3400-\u9fff"
+from brefolio.core.text_patterns import UNSPACED_SCRIPTS
+
 # `\w` excludes combining marks, Indic vowel signs and the soft hyphen.
 _WORD_MARKS = "\u00ad\u0300-\u036f\u0900-\u0963\u0981-\u0dff"
 _LETTER = rf"[^\W_{UNSPACED_SCRIPTS}]"

@@ -64,6 +64,15 @@ async def test_philosophy_without_a_surviving_quote_gets_one_from_the_source():
     assert parse_block_quotes(summary.body) == [quote.text]
 
 
+async def test_fallback_quote_precedes_the_closing_question():
+    summarizer = ScriptedSummarizer("Idea.\n\n*Lamps* matter.\n\n*Who keeps your lamp?*\n")
+
+    summary = await collect_summary(summarizer, create_request(format=SummaryFormat.PHILOSOPHY))
+
+    quote = summary.quotes[0].text
+    assert summary.body == f"Idea.\n\n*Lamps* matter.\n\n> {quote}\n\n*Who keeps your lamp?*"
+
+
 async def test_book_scan_quote_is_attributed():
     summary = await verify_reply("Idea.\n\n> “The sea forgives nothing.” — The Author", None)
 

@@ -122,6 +122,9 @@ def find_continuation(last: Marker, markers: list[Marker], min_length: float) ->
     chain = [last]
     for marker in markers:
         previous = chain[-1]
+        if previous is last and marker.start > last.start and marker.number == last.number:
+            # The sections inside the last chapter have counted up to its own number.
+            return []
         if _is_successor(previous, marker) and marker.start - previous.start >= min_length:
             chain.append(marker)
     return chain[1:] if len(chain) > _MIN_CONTINUATION_COUNT else []

@@ -1,13 +1,12 @@
 """The fallback for a text without chapters: parts of equal length."""
 
 from brefolio.core.limits import MAX_CHAPTER_COUNT
+from brefolio.core.text_patterns import TEXT_SEPARATORS
 from brefolio.sources.chapters.boundaries import Boundary
 
 PART_LENGTH = 15_000
 
 _PART_WORDS = {"fr": "Partie", "es": "Parte", "de": "Teil", "it": "Parte", "pt": "Parte"}
-# In order of preference. The later ones only serve text without paragraphs.
-_SEPARATORS = ("\n\n", "\n", ". ", "。", " ")
 
 
 def split_into_parts(text: str, language: str | None) -> list[Boundary]:
@@ -22,7 +21,7 @@ def split_into_parts(text: str, language: str | None) -> list[Boundary]:
 
 
 def _find_nearest_break(text: str, offset: int, *, max_distance: int) -> int:
-    for separator in _SEPARATORS:
+    for separator in TEXT_SEPARATORS:
         indexes = (
             text.rfind(separator, offset - max_distance, offset + 1),
             text.find(separator, offset, offset + max_distance),

@@ -14,6 +14,9 @@ from brefolio.sources.document_builder import CELL_SEPARATOR, DocumentBuilder
 from brefolio.sources.extractors.docx_styles import TITLE_LEVEL, ParagraphStyles, get_attribute
 from brefolio.sources.titles import is_meaningful_title
 
+# The lowest level, so that headings with a style take precedence as chapters.
+_BOLD_HEADING_LEVEL = 9
+_MAX_BOLD_HEADING_LENGTH = 100
 # Rejected revisions, the second copy of a text box, phonetic guides and formatting.
 _SKIPPED_TAGS = {"del", "moveFrom", "Fallback", "rt", "pPr", "rPr", "sdtPr"}
 _CHARACTERS_BY_TAG = {"tab": " ", "ptab": " ", "br": " ", "cr": " ", "noBreakHyphen": "-"}
@@ -93,7 +96,10 @@ def _read_block(element: etree._Element, styles: ParagraphStyles) -> Iterator[_P
         text_boxes: list[etree._Element] = []
         text = "".join(_read_runs(element, text_boxes))
         if text.strip() and not styles.is_contents_entry(element):
-            yield _Paragraph(text, styles.get_heading_level(element))
+            level = styles.get_heading_level(element)
+            if level is None and _is_bold_heading(element, text):
+                level = _BOLD_HEADING_LEVEL
+            yield _Paragraph(text, level)
         for text_box in text_boxes:
             yield from _read_block(text_box, styles)
     elif tag == "tr":
@@ -124,15 +130,22 @@ def _read_runs(element: etree._Element, text_boxes: list[etree._Element]) -> Ite
             yield _CHARACTERS_BY_TAG[tag]
         elif tag == "txbxContent":
             text_boxes.append(child)
-        elif tag == "rPr" and _is_hidden(child):
+        elif tag == "rPr" and _is_enabled(child.find("{*}vanish")):
             return
         elif tag not in _SKIPPED_TAGS:
             yield from _read_runs(child, text_boxes)
 
 
-def _is_hidden(run_properties: etree._Element) -> bool:
-    vanish = next(run_properties.iterchildren("{*}vanish"), None)
-    return vanish is not None and get_attribute(vanish) not in ("0", "false", "off")
+def _is_bold_heading(paragraph: etree._Element, text: str) -> bool:
+    """Many writers format a heading by hand instead of giving it a style."""
+    if len(text) > _MAX_BOLD_HEADING_LENGTH or text.rstrip().endswith((".", ",", ";", ":")):
+        return False
+    runs = [run for run in paragraph.iter("{*}r") if (run.findtext("{*}t") or "").strip()]
+    return bool(runs) and all(_is_enabled(run.find("{*}rPr/{*}b")) for run in runs)
+
+
+def _is_enabled(toggle: etree._Element | None) -> bool:
+    return toggle is not None and get_attribute(toggle) not in ("0", "false", "off")
 
 
 def _get_tag(element: etree._Element) -> str:

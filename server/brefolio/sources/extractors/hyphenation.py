@@ -3,6 +3,9 @@
 import re
 import string
 from collections.abc import Iterable
+from itertools import pairwise
+
+from brefolio.sources.prose import is_unspaced_break
 
 # A noncharacter that stands for a hyphen at a line end, as it does in PDFium's output.
 LINE_END_HYPHEN = "\ufffe"
@@ -17,12 +20,12 @@ _CONJUNCTIONS = {"and", "und", "oder"}
 
 def join_lines(lines: Iterable[str]) -> str:
     """Join stripped lines. The result needs `resolve_hyphenation`."""
-    parts = [
-        line[:-1] + LINE_END_HYPHEN
-        if line.endswith(_HYPHENS) and line[-2:-1].isalnum()
-        else line + " "
-        for line in lines
-    ]
+    parts = []
+    for line, next_line in pairwise([*lines, ""]):
+        if line.endswith(_HYPHENS) and line[-2:-1].isalnum():
+            parts.append(line[:-1] + LINE_END_HYPHEN)
+        else:
+            parts.append(line if is_unspaced_break(line, next_line) else f"{line} ")
     return "".join(parts).rstrip()
 
 

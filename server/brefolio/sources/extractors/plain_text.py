@@ -8,12 +8,19 @@ from brefolio.sources.document import Document, SourceKind
 from brefolio.sources.document_builder import DocumentBuilder
 from brefolio.sources.extractors.hyphenation import join_lines, resolve_hyphenation
 from brefolio.sources.extractors.page_breaks import remove_page_breaks
+from brefolio.sources.extractors.subtitles import remove_cue_times
 from brefolio.sources.heading_labels import parse_label
-from brefolio.sources.prose import continues_sentence, ends_sentence, is_list_item
+from brefolio.sources.prose import (
+    continues_sentence,
+    ends_sentence,
+    is_list_item,
+    is_unspaced_break,
+)
 
 _BODY_LEVEL = 0
 _MIN_WRAP_WIDTH = 30
 _MAX_WRAP_WIDTH = 140
+_MIN_UNSPACED_WRAP_WIDTH = 25
 _FULL_LINE_RATIO = 0.8
 _MIN_WRAPPED_LINE_SHARE = 0.25
 _MAX_BARE_LABEL_LENGTH = 32
@@ -29,9 +36,9 @@ _INLINE_MARKUP = re.compile(
 
 
 def extract_plain_text(text: str, kind: SourceKind) -> Document:
-    lines = map(str.strip, text.splitlines())
+    lines = remove_cue_times([line.strip() for line in text.splitlines()])
     blocks = [list(block) for has_text, block in groupby(lines, key=bool) if has_text]
-    blocks = remove_page_breaks(blocks)
+    blocks = remove_page_breaks([_remove_reply_markers(block) for block in blocks])
     paragraphs = list(_read_paragraphs(blocks, _measure_wrap_width(blocks)))
     texts = resolve_hyphenation([join_lines(lines) for lines, _ in paragraphs])
     builder = DocumentBuilder()
@@ -42,6 +49,16 @@ def extract_plain_text(text: str, kind: SourceKind) -> Document:
         else:
             builder.add_heading(paragraph, level)
     return builder.build(kind)
+
+
+def _remove_reply_markers(block: list[str]) -> list[str]:
+    """Remove the ">" that repeats inside the wrapped sentences of a quoted email."""
+    lines = block[:1]
+    for previous_line, line in pairwise(block):
+        content = line.lstrip("> ")
+        is_wrapped = previous_line.startswith(">") and continues_sentence(previous_line, content)
+        lines.append(content if is_wrapped else line)
+    return lines
 
 
 def _measure_wrap_width(blocks: list[list[str]]) -> int | None:
@@ -94,6 +111,8 @@ def _is_underline(title: str, line: str) -> bool:
 
 def _is_wrapped(line: str, next_line: str, wrap_width: int | None) -> bool:
     """Return True if the break between the lines is not a paragraph boundary."""
+    if len(line) >= _MIN_UNSPACED_WRAP_WIDTH and is_unspaced_break(line, next_line):
+        return True
     is_full = wrap_width is not None and (
         len(line) + 1 + len(next_line.partition(" ")[0]) > wrap_width * _FULL_LINE_RATIO
     )

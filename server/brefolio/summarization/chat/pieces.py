@@ -2,9 +2,10 @@
 
 import math
 
+from brefolio.core.text_patterns import TEXT_SEPARATORS
+
 # Tokenizers average about 4 bytes a token on European prose and 3 on Chinese or Japanese.
 BYTES_PER_TOKEN = 3
-_SEPARATORS = ("\n\n", "\n", ". ", "。", " ")
 
 
 def estimate_token_count(text: str) -> int:
@@ -27,7 +28,7 @@ def split_into_pieces(text: str, max_tokens: int) -> list[str]:
 
 
 def _trim_to_separator(piece: str) -> str:
-    for separator in _SEPARATORS:
+    for separator in TEXT_SEPARATORS:
         if (index := piece.rfind(separator, len(piece) // 2)) >= 0:
             return piece[: index + len(separator)]
     return piece

@@ -3,7 +3,7 @@
 from dataclasses import dataclass
 from itertools import pairwise
 
-import Stemmer  # type: ignore[import-not-found]  # An extension module without type stubs.
+import Stemmer
 
 from brefolio.summarization.extractive.segmentation import Sentence, segment_sentences
 from brefolio.summarization.extractive.vectors import SentenceVectors
@@ -20,6 +20,7 @@ _FALLBACK_STEM_LENGTH = 6
 @dataclass(frozen=True)
 class TextAnalysis:
     sentences: list[Sentence]
+    language: str
     lexicon: Lexicon
     stems: dict[str, str]
     """The stem of each word of the text that is not a stopword."""
@@ -33,10 +34,14 @@ def analyze_text(request: SummaryRequest, text: str) -> TextAnalysis:
     lexicon = get_lexicon(language)
     sentences = segment_sentences(text, language, request.heading_offsets)
     title_words = WORD_PATTERN.findall((request.chapter_title or request.title).lower())
-    vocabulary = {word for sentence in sentences for word in sentence.words}.union(title_words)
+    headings = {sentence.heading for sentence in sentences if sentence.heading}
+    vocabulary = {word for sentence in sentences for word in sentence.words}.union(
+        title_words, WORD_PATTERN.findall(" ".join(headings).lower())
+    )
     stems = _stem_words([word for word in vocabulary if _is_content_word(word, lexicon)], language)
     return TextAnalysis(
         sentences=sentences,
+        language=language,
         lexicon=lexicon,
         stems=stems,
         title_stems={stems[word] for word in title_words if word in stems},

@@ -3,7 +3,7 @@
 import re
 from collections.abc import Iterator
 
-import sentencex  # type: ignore[import-untyped]  # The package has no type stubs.
+import sentencex
 
 from brefolio.summarization.lexicon import get_lexicon
 
@@ -74,7 +74,9 @@ def _mask_abbreviations(text: str, language: str) -> str:
 
     def mask_period(match: re.Match[str]) -> str:
         abbreviation, next_word = match.groups()
-        opens_sentence = len(next_word) > 1 and next_word.lower() in stopwords
+        opens_sentence = (
+            len(next_word) > 1 and next_word.istitle() and next_word.lower() in stopwords
+        )
         return match[0] if opens_sentence else f"{abbreviation},"
 
     return (_INITIAL_OR_ORDINAL if language == "de" else _INITIAL).sub(mask_period, text)

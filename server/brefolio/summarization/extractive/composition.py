@@ -4,7 +4,7 @@ import math
 from itertools import chain, groupby
 
 from brefolio.summarization.extractive.analysis import TextAnalysis, analyze_text
-from brefolio.summarization.extractive.key_phrases import KeyPhrasePicker
+from brefolio.summarization.extractive.labels import LabelPicker
 from brefolio.summarization.extractive.lines import has_sentence_end
 from brefolio.summarization.extractive.quotability import score_quotability
 from brefolio.summarization.extractive.ranking import RANKING_WEIGHTS, score_sentences
@@ -21,6 +21,7 @@ from brefolio.summarization.summarizer import SummaryRequest
 
 _PARAGRAPH_WORD_COUNT = 90
 _SECTION_WORD_COUNT = 100
+_MAX_BULLET_WORD_COUNT = 40
 # Bold leads and headings are part of the length.
 _SENTENCE_SHARES = {
     SummaryFormat.PARAGRAPH: 1,
@@ -28,6 +29,7 @@ _SENTENCE_SHARES = {
     SummaryFormat.PHILOSOPHY: 0.97,
 }
 _MIN_LABELLED_WORD_COUNT = 6
+_IDEOGRAPHIC_PERIOD_LANGUAGES = ("zh", "ja")
 # Labels are omitted when they could make the summary longer than its source.
 _MAX_LABELLED_SHARE_OF_SOURCE = 0.8
 
@@ -68,9 +70,11 @@ def _compose_paragraphs(analysis: TextAnalysis, passages: list[Passage]) -> list
 
 
 def _compose_key_points(analysis: TextAnalysis, passages: list[Passage]) -> list[str]:
+    passages = _join_adjacent_passages(analysis, passages)
     bullets = []
     for passage, label in zip(passages, _pick_labels(analysis, passages), strict=True):
-        lead = f"**{label}{'' if has_sentence_end(label) else '.'}** " if label else ""
+        period = "。" if analysis.language in _IDEOGRAPHIC_PERIOD_LANGUAGES else "."
+        lead = f"**{label}{'' if has_sentence_end(label) else period}** " if label else ""
         sentences = " ".join(map(render_sentence, _get_sentences(analysis, passage)))
         bullets.append(f"- {lead}{sentences}")
     return bullets
@@ -109,6 +113,20 @@ def _group_passages(analysis: TextAnalysis, indexes: list[int]) -> list[Passage]
     return passages
 
 
+def _join_adjacent_passages(analysis: TextAnalysis, passages: list[Passage]) -> list[Passage]:
+    """Short sentences that follow one another in a paragraph state one idea."""
+    joined = passages[:1]
+    for passage in passages[1:]:
+        is_adjacent = (
+            passage[0] == joined[-1][-1] + 1 and not analysis.sentences[passage[0]].opens_block
+        )
+        if is_adjacent and _count_words(analysis, joined[-1] + passage) <= _MAX_BULLET_WORD_COUNT:
+            joined[-1] = joined[-1] + passage
+        else:
+            joined.append(passage)
+    return joined
+
+
 def _merge_passages(
     analysis: TextAnalysis, passages: list[Passage], group_word_count: int
 ) -> list[Passage]:
@@ -129,7 +147,7 @@ def _pick_labels(analysis: TextAnalysis, passages: list[Passage]) -> list[str | 
     selected_word_count = _count_words(analysis, list(chain.from_iterable(passages)))
     if selected_word_count > source_word_count * _MAX_LABELLED_SHARE_OF_SOURCE:
         return [None] * len(passages)
-    picker = KeyPhrasePicker(analysis)
+    picker = LabelPicker(analysis)
     labels = (
         picker.pick_label(passage)
         if _count_words(analysis, passage) >= _MIN_LABELLED_WORD_COUNT

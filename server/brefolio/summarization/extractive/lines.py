@@ -4,12 +4,17 @@ import re
 from collections.abc import Iterator
 from itertools import pairwise
 
-_SENTENCE_END = re.compile(r"[.!?…。！？।؟][\s\"'”’»«“)\]_*」]{0,4}(?:\[\d{1,3}\]){0,4}\s*\Z")
-LIST_MARKER = re.compile(r"\s*(?:[-*•·▪–#>]{1,6}|\d{1,2}[.)])\s+")
+from brefolio.core.text_patterns import MESSAGE_TIMESTAMP, SENTENCE_END_MARKS
+
+_SENTENCE_END = re.compile(
+    rf"[{SENTENCE_END_MARKS}][\s\"'”’»«“)\]_*」]{{0,4}}(?:\[\d{{1,3}}\]){{0,4}}\s*\Z"
+)
+LINE_PREFIX = re.compile(rf"\s*(?:[-*•·▪–#>]{{1,6}}|\d{{1,2}}[.)])\s+|{MESSAGE_TIMESTAMP.pattern}")
+"""A list, heading or quote marker, or the time of a chat message."""
 
 _PARAGRAPH = re.compile(r"\S.*(?:\n[^\S\n]*+\S.*)*")
 _LINE = re.compile(r"\S.*")
-_SENTENCE_PUNCTUATION = re.compile("[.!?…。！？।؟;:]")
+_SENTENCE_PUNCTUATION = re.compile(f"[{SENTENCE_END_MARKS};:]")
 _MAX_WRAPPED_LINE_CHARACTERS = 130
 _SHORT_LINE_SHARE = 0.5
 
@@ -37,4 +42,4 @@ def _ends_block(line: str, next_line: str, width: int) -> bool:
     if width > _MAX_WRAPPED_LINE_CHARACTERS:
         return has_sentence_end(line) or not next_line[0].islower()
     is_short = len(line) < width * _SHORT_LINE_SHARE and not line.rstrip().endswith((",", ";"))
-    return bool(LIST_MARKER.match(next_line)) or (is_short and next_line[0].isupper())
+    return bool(LINE_PREFIX.match(next_line)) or (is_short and next_line[0].isupper())

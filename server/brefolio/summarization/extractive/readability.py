@@ -39,7 +39,8 @@ def find_usable_sentences(analysis: TextAnalysis) -> NDArray[np.bool_]:
 def _is_usable(sentence: Sentence, lexicon: Lexicon, *, expects_capital: bool) -> bool:
     """Reject fragments, captions, credits, references and table rows."""
     text = sentence.text
-    if sentence.word_count < _MIN_WORD_COUNT or not sentence.words or not has_sentence_end(text):
+    is_complete = sentence.is_message or has_sentence_end(text)
+    if sentence.word_count < _MIN_WORD_COUNT or not sentence.words or not is_complete:
         return False
     if (
         (expects_capital and _starts_in_lowercase(sentence))

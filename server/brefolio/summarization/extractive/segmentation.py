@@ -3,8 +3,9 @@
 import re
 from dataclasses import dataclass
 
+from brefolio.core.text_patterns import MESSAGE_TIMESTAMP
 from brefolio.summarization.extractive.boundaries import split_sentences
-from brefolio.summarization.extractive.lines import LIST_MARKER, find_blocks, has_sentence_end
+from brefolio.summarization.extractive.lines import LINE_PREFIX, find_blocks, has_sentence_end
 from brefolio.summarization.words import WORD_PATTERN, collapse_whitespace, count_words
 
 _MAX_HEADING_CHARACTERS = 70
@@ -20,6 +21,8 @@ class Sentence:
     """Lowercase, without punctuation."""
     word_count: int
     opens_block: bool
+    is_message: bool
+    """Part of a chat message, which needs no final punctuation."""
     heading: str | None
 
 
@@ -39,8 +42,8 @@ def segment_sentences(
     sentences = []
     heading = None
     for block_start, block_end in blocks:
-        marker = LIST_MARKER.match(text, block_start, block_end - 1)
-        content_start = marker.end() if marker else block_start
+        prefix = LINE_PREFIX.match(text, block_start, block_end - 1)
+        content_start = prefix.end() if prefix else block_start
         if block_start in heading_starts:
             heading = collapse_whitespace(text[content_start:block_end])
             continue
@@ -54,6 +57,7 @@ def segment_sentences(
                     words=WORD_PATTERN.findall(sentence_text.lower()),
                     word_count=count_words(sentence_text),
                     opens_block=start == content_start,
+                    is_message=MESSAGE_TIMESTAMP.match(text, block_start) is not None,
                     heading=heading,
                 )
             )
@@ -62,6 +66,8 @@ def segment_sentences(
 
 def _resembles_heading(block: str) -> bool:
     if len(block) > _MAX_HEADING_CHARACTERS or re.match(r"[-*•–—]", block):
+        return False
+    if MESSAGE_TIMESTAMP.match(block):
         return False
     is_punctuated = has_sentence_end(block) or block.rstrip().endswith((",", ";", ":", "-", "—"))
     return block.startswith("#") or not (is_punctuated or block[0].islower())

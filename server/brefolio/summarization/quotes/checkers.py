@@ -16,6 +16,8 @@ _MIN_PART_WORD_COUNT = 5
 _ELLIPSIS = re.compile(r"…|\. ?\. ?\.")
 # "— Author, Title", on its own line or after the quote's last punctuation mark.
 _ATTRIBUTION = re.compile(r"(?<=[.!?”»\"*_])\s+(?:[—–―]|--?) ?[^.!?]{1,80}\Z")
+# As the author writes, “…
+_LEAD_IN = re.compile(r"\A[^\"“„«]{1,80}[,:][*_ ]{0,4}(?=[\"“„«])")
 _LAST_SENTENCE_END = re.compile(r".*[.!?。]", re.DOTALL)
 
 
@@ -58,10 +60,11 @@ class SourceQuoteChecker:
         return await asyncio.to_thread(self._locator.find_span, quote)
 
     def _find_parts(self, block: BlockQuote) -> list[Span]:
-        """Return, for each line, the longest part between ellipses that is in the source."""
+        """Return, for each line, its longest verified part after a lead-in or between ellipses."""
         spans = []
         for line in block.lines:
-            parts = sorted(_ELLIPSIS.split(_shorten_quote(line)), key=len, reverse=True)
+            text = _shorten_quote(_LEAD_IN.sub("", line))
+            parts = sorted(_ELLIPSIS.split(text), key=len, reverse=True)
             long_parts = (part for part in parts if count_words(part) >= _MIN_PART_WORD_COUNT)
             if span := next(filter(None, map(self._locator.find_span, long_parts)), None):
                 spans.append(span)

@@ -13,6 +13,11 @@ _CLOSING_MARKS = {
     "«": "»",
     "»": "«»",
     "‹": "›",
+    "›": "‹",
+    "‟": "”",
+    "❝": "❞",
+    "＂": "＂",
+    "〝": "〞〟",
     "「": "」",
     "『": "』",
     "'": "'’",
@@ -23,6 +28,9 @@ QUOTATION_MARKS = "".join(sorted({*_CLOSING_MARKS, *"".join(_CLOSING_MARKS.value
 _SINGLE_MARKS = "'‘‚"
 # Text without a match, apostrophes inside words included, is passed on without scanning.
 _OPENING_MARK = re.compile(rf"[{''.join(_CLOSING_MARKS)}](?<![^\W_][{_SINGLE_MARKS}])")
+# This ends either a quotation or a plural possessive: "the sailors' chapel".
+_AMBIGUOUS_MARK = re.compile("(?<=s)['’](?= )")
+_ELIDED_WORD = re.compile(r"(?:\d\ds?|[Tt]is|[Tt]was|em|til)\b")
 
 
 @dataclass
@@ -37,6 +45,12 @@ class InlineQuotation:
         """Whether the mark is an elision, as in "the '90s", which its line never closes."""
         is_unclosed = not self.closing_mark and len(self.text) < MAX_QUOTE_CHARACTERS
         return is_unclosed and self.opening_mark in _SINGLE_MARKS
+
+    def find_ambiguous_mark(self, next_character: str) -> re.Match[str] | None:
+        """Return the mark that closes a single-quoted text if no unambiguous one follows."""
+        if self.opening_mark not in _SINGLE_MARKS or _ELIDED_WORD.match(self.text):
+            return None
+        return _AMBIGUOUS_MARK.search(self.text + next_character)
 
 
 class InlineScanner:
@@ -72,9 +86,9 @@ class InlineScanner:
 
     def _can_open(self, character: str) -> bool:
         if character in _SINGLE_MARKS:
-            return self._previous_character.isspace() or self._previous_character in "([*_—–:"
-        # After a digit, a straight mark means inches or seconds.
-        is_unit = character in '"”' and self._previous_character.isdigit()
+            return self._previous_character.isspace() or self._previous_character in "([*_—–:,;"
+        # After a number, a straight mark means inches or seconds.
+        is_unit = character in '"”' and self._previous_character.isnumeric()
         return character in _CLOSING_MARKS and not is_unit
 
     def _can_close(self, character: str) -> bool:
@@ -84,18 +98,29 @@ class InlineScanner:
         closing_marks = _CLOSING_MARKS[quotation.opening_mark]
         is_single = quotation.opening_mark in _SINGLE_MARKS
         # Only the next character tells a closing single mark from an apostrophe.
-        if is_single and quotation.text.endswith(tuple(closing_marks)) and not character.isalnum():
-            self._release(
-                InlineQuotation(quotation.opening_mark, quotation.text[:-1], quotation.text[-1])
-            )
-            self._scan_character(character)
+        follows_mark = quotation.text.endswith(tuple(closing_marks)) and not character.isalnum()
+        is_ambiguous = _AMBIGUOUS_MARK.search(quotation.text[-2:] + character)
+        has_room = character != "\n" and len(quotation.text) < MAX_QUOTE_CHARACTERS
+        opens_another = character in _SINGLE_MARKS and self._can_open(character)
+        if is_single and follows_mark and not is_ambiguous:
+            self._close_at(quotation, len(quotation.text) - 1, character)
         elif not is_single and character in closing_marks:
             self._release(InlineQuotation(quotation.opening_mark, quotation.text, character))
-        elif character != "\n" and len(quotation.text) < MAX_QUOTE_CHARACTERS:
+        elif (opens_another or not has_room) and (mark := quotation.find_ambiguous_mark(character)):
+            self._close_at(quotation, mark.start(), character)
+        elif has_room:
             quotation.text += character
         else:
             self._release(quotation)
             self._unmatched_closing_marks = "" if is_single else closing_marks
+            self._scan_character(character)
+
+    def _close_at(self, quotation: InlineQuotation, mark_index: int, next_character: str) -> None:
+        """Release the text before the closing mark, and scan the text after it again."""
+        text = quotation.text
+        self._release(InlineQuotation(quotation.opening_mark, text[:mark_index], text[mark_index]))
+        self._previous_character = text[mark_index]
+        for character in text[mark_index + 1 :] + next_character:
             self._scan_character(character)
 
     def _release(self, quotation: InlineQuotation) -> None:

@@ -10,7 +10,7 @@ from rapidfuzz import fuzz
 
 from brefolio.summarization.lexicon import LEXICONS, get_lexicon
 from brefolio.summarization.quotes.quote import MAX_QUOTE_CHARACTERS
-from brefolio.summarization.quotes.source_index import SourceIndex, fold_text
+from brefolio.summarization.quotes.source_index import SourceIndex, fold_alphanumerics
 from brefolio.summarization.quotes.wording import fold_words, has_only_slips, has_same_numbers
 from brefolio.summarization.words import WORD_PATTERN
 
@@ -55,7 +55,7 @@ class QuoteLocator:
     def find_span(self, quote: str) -> Span | None:
         """Return the span from the first to the last word of `quote`, if it is in the source."""
         quote = _mask_footnotes(quote)
-        folded_quote = fold_text(quote)
+        folded_quote = fold_alphanumerics(quote)
         words = fold_words(quote)
         is_too_short = len(words) < _MIN_WORD_COUNT and folded_quote != self._index.folded_text
         if not folded_quote or is_too_short:
@@ -86,7 +86,7 @@ class QuoteLocator:
             ]
 
         def score_span(span: Span) -> float:
-            folded_passage = fold_text(self._text[span.start : span.end])
+            folded_passage = fold_alphanumerics(self._text[span.start : span.end])
             if folded_passage == folded_quote:
                 return math.inf
             bonus = _CLAUSE_BOUNDARY_BONUS * self._count_clause_boundaries(span)
@@ -114,7 +114,7 @@ class QuoteLocator:
             return False
         if not has_same_numbers(quote, _complete_edge_numbers(before, passage, after)):
             return False
-        if fold_text(quote) == fold_text(passage):
+        if fold_alphanumerics(quote) == fold_alphanumerics(passage):
             return True
         return self._tolerates_slips and has_only_slips(quote_words, fold_words(passage))
 

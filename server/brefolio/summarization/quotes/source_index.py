@@ -27,7 +27,7 @@ class _FoldingTable(dict[int, str]):
 _FOLDING_TABLE = _FoldingTable()
 
 
-def fold_text(text: str) -> str:
+def fold_alphanumerics(text: str) -> str:
     """Keep only letters and digits, in lowercase and without accents."""
     return text.translate(_FOLDING_TABLE)
 
@@ -38,7 +38,7 @@ class SourceIndex:
     def __init__(self, text: str) -> None:
         self._text = text
         blocks = [
-            fold_text(text[start : start + _BLOCK_CHARACTERS])
+            fold_alphanumerics(text[start : start + _BLOCK_CHARACTERS])
             for start in range(0, len(text), _BLOCK_CHARACTERS)
         ]
         self.folded_text = "".join(blocks)
@@ -73,6 +73,6 @@ class SourceIndex:
         block_index = bisect_right(self._folded_block_starts, folded_offset) - 1
         block_start = block_index * _BLOCK_CHARACTERS
         block = self._text[block_start : block_start + _BLOCK_CHARACTERS]
-        folded_ends = list(accumulate(len(fold_text(character)) for character in block))
+        folded_ends = list(accumulate(len(fold_alphanumerics(character)) for character in block))
         offset_in_block = folded_offset - self._folded_block_starts[block_index]
         return block_start + bisect_right(folded_ends, offset_in_block)

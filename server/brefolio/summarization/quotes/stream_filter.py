@@ -10,6 +10,7 @@ from brefolio.summarization.quotes.inline_scanner import (
     InlineQuotation,
     InlineScanner,
 )
+from brefolio.summarization.quotes.mark_decoder import MarkDecoder
 from brefolio.summarization.quotes.quote import Quote
 from brefolio.summarization.quotes.writer import MarkdownWriter
 from brefolio.summarization.words import count_words
@@ -26,15 +27,17 @@ class QuoteFilter:
     def __init__(self, checker: QuoteChecker) -> None:
         self.quotes: list[Quote] = []
         self._checker = checker
+        self._mark_decoder = MarkDecoder()
         self._block_scanner = BlockScanner()
         self._inline_scanner = InlineScanner()
         self._writer = MarkdownWriter()
 
     async def feed(self, text: str) -> str:
-        return await self._write_segments(self._block_scanner.feed(text))
+        return await self._write_segments(self._block_scanner.feed(self._mark_decoder.feed(text)))
 
     async def flush(self) -> str:
-        return await self._write_segments(self._block_scanner.flush())
+        segments = self._block_scanner.feed(self._mark_decoder.flush())
+        return await self._write_segments(segments + self._block_scanner.flush())
 
     def write_quote(self, quote: Quote) -> str:
         self.quotes.append(quote)

@@ -6,7 +6,7 @@ from rapidfuzz import fuzz
 from rapidfuzz.distance import Levenshtein
 
 from brefolio.summarization.lexicon import LEXICONS
-from brefolio.summarization.quotes.source_index import fold_text
+from brefolio.summarization.quotes.source_index import fold_alphanumerics
 from brefolio.summarization.words import WORD_PATTERN
 
 _MIN_SIMILARITY = 88
@@ -16,12 +16,14 @@ _NEGATIVE_PREFIXES = ("a", "anti", "de", "des", "dis", "il", "im", "in", "ir", "
 _NEGATIVE_SUFFIXES = ("less", "los", "lose", "losen", "loser")
 # All languages apply, because a source can quote a passage in another language.
 _PROTECTED_WORDS = frozenset(
-    fold_text(word) for lexicon in LEXICONS.values() for word in lexicon.negations | lexicon.numbers
+    fold_alphanumerics(word)
+    for lexicon in LEXICONS.values()
+    for word in lexicon.negations | lexicon.numbers
 )
 
 
 def fold_words(text: str) -> list[str]:
-    return [fold_text(word) for word in WORD_PATTERN.findall(text)]
+    return [fold_alphanumerics(word) for word in WORD_PATTERN.findall(text)]
 
 
 def has_same_numbers(quote: str, passage: str) -> bool:

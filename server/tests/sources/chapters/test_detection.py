@@ -188,3 +188,18 @@ def test_very_long_text_without_breaks_gives_40_equal_parts():
 
 def test_single_chapter_falls_back_to_parts():
     assert detect_titles(*create_chapters("Chapter 1")) == ["Part 1"]
+
+
+def test_numbered_sections_of_the_last_book_do_not_continue_its_numbering():
+    sections = [
+        f"{numeral}. Tide\n\n{PARAGRAPH}" for numeral in ("I", "II", "III", "IV", "V", "VI")
+    ]
+    books = [f"Book {number}\n\n" + "\n\n".join(sections[:2]) for number in (1, 2)]
+
+    assert detect_titles(*books, "Book 3", *sections) == ["Book 1", "Book 2", "Book 3"]
+
+
+def test_ideographic_chapter_numbers_are_in_sequence():
+    headings = ["第九章", "第十章", "第十一章", "第12章"]
+
+    assert detect_titles(*create_chapters(*headings), language="zh") == headings

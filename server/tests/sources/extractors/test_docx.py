@@ -86,3 +86,19 @@ def test_omits_hidden_text_and_the_generated_contents():
 )
 def test_refuses_a_damaged_archive(parts):
     assert capture_refusal(extract_docx, build_zip(parts)) == ("file_unreadable", "damaged")
+
+
+@pytest.mark.parametrize(
+    ("runs", "expected"),
+    [
+        (create_run("Low Water", "<w:b/>"), ["Low Water"]),
+        (create_run("Low", "<w:b/>") + create_run(" Water"), []),
+        (create_run("Low Water", '<w:b w:val="0"/>'), []),
+        (create_run("Never sail at low water.", "<w:b/>"), []),
+    ],
+    ids=["bold", "partly_bold", "bold_disabled", "sentence"],
+)
+def test_short_bold_paragraph_is_a_heading(runs, expected):
+    document = extract_docx(build_docx_from_xml(f"<w:p>{runs}</w:p>{create_paragraph('Text.')}"))
+
+    assert [heading.title for heading in document.headings] == expected

@@ -87,3 +87,35 @@ def test_keeps_numbered_lines_between_sentences():
     text = "\n\n".join(f"DAY {number}\n\n{WRAPPED}" for number in (1, 2, 3, 4))
 
     assert extract_paragraphs(text)[::2] == ["DAY 1", "DAY 2", "DAY 3", "DAY 4"]
+
+
+@pytest.mark.parametrize(
+    "cue",
+    [
+        "0:0{index}\n{line}\n",
+        "{index}\r\n00:00:0{index},000 --> 00:00:0{index},900\r\n{line}\r\n\r\n",
+        "00:0{index}.000 --> 00:0{index}.900 align:start\n{line}\n\n",
+    ],
+    ids=["transcript", "subrip", "webvtt"],
+)
+def test_removes_the_cue_times_of_subtitles(cue):
+    lines = textwrap.wrap(PARAGRAPH, 40)
+    text = "".join(cue.format(index=index, line=line) for index, line in enumerate(lines))
+
+    assert extract_paragraphs(text) == [PARAGRAPH]
+
+
+def test_keeps_the_times_of_a_timetable():
+    lines = ["9:00", "Ferry", "10:30", "Lunch", "13:00", "Tower", "17:15", "Return"]
+
+    assert extract_paragraphs("\n".join(lines)) == lines
+
+
+def test_rejoins_the_wrapped_sentence_of_a_quoted_email():
+    assert extract_paragraphs("> The ferry left at\n> seven.") == ["> The ferry left at seven."]
+
+
+def test_rejoins_wrapped_japanese_without_a_space():
+    lines = ["灯台守は毎晩塔に登り、ランプを整えてから、その日の天気を", "日誌に書く。"]
+
+    assert extract_paragraphs("\n".join(lines)) == ["".join(lines)]

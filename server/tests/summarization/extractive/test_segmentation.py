@@ -8,7 +8,7 @@ from brefolio.summarization.extractive.segmentation import segment_sentences
     ("language", "sentences"),
     [
         ("en", ["Dr. Gray met J. K. Hill at 3.5 miles.", '"Go!" he said.']),
-        ("fr", ["M. Dupont garde le phare.", "Il dort peu."]),
+        ("fr", ["M. Dupont garde le phare.", "Il voit M. de Lorme."]),
         ("es", ["El Sr. Gil y D. Juan llegaron.", "¿Quién los vio?"]),
         ("de", ["Der Turm entstand im 19. Jahrhundert.", "Es waren 12.", "Dann kam der Sturm."]),
         ("it", ["Il faro risale al 44 a.C. e resiste.", "Poi venne G. Rossi."]),
@@ -51,3 +51,11 @@ def test_unbroken_text_is_split_into_bounded_sentences_without_loss(text):
 
     assert max(map(len, sentences)) <= MAX_SENTENCE_CHARACTERS
     assert "".join(sentences).replace(" ", "") == text.replace(" ", "")
+
+
+def test_chat_message_loses_its_time_and_is_not_a_heading():
+    text = "[03/05/2026, 09:14] Crew: lamp is out\n\n03/05/2026, 09:15 - Pilot: On my way."
+
+    sentences = segment_sentences(text, "en")
+
+    assert [sentence.text for sentence in sentences] == ["Crew: lamp is out", "Pilot: On my way."]

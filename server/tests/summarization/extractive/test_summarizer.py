@@ -101,6 +101,14 @@ async def test_key_points_have_distinct_bold_leads_from_the_source():
     assert all(lead in ESSAY.lower() for lead in leads)
 
 
+async def test_adjacent_short_sentences_share_a_bullet():
+    text = "The lamp burns whale oil all night. The lamp needs new oil at dawn.\n\nRain fell.\n\n"
+
+    summary = await summarize(text + "It was cold. " * 3, format=SummaryFormat.KEYPOINTS)
+
+    assert "all night. The lamp" in summary.body
+
+
 async def test_chapter_title_is_not_repeated_as_a_label():
     chapter_text = ESSAY[ESSAY.index("The Ledger") : ESSAY.index("The Machine")] * 3
 

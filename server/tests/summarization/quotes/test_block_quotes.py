@@ -26,6 +26,7 @@ async def verify_quote(quote, text=ESSAY, **overrides):
         PROMISE.replace("a town", "the town"),
         PROMISE.replace("A light", "The light"),
         PROMISE.rstrip("."),
+        f"As the author of the essay puts it, “{PROMISE}”",
     ],
 )
 async def test_quote_with_small_differences_gets_the_source_wording(quote):

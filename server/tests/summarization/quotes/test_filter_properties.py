@@ -17,7 +17,7 @@ WORDS = ["lamp", "Tide", "not", "keeper", "harbour", "1.", "42", "élan", "灯�
 SYNTAX = [
     *">*_`~#[]()<\\\"“”«»'‘-+|!&.",
     *["\n", "\n\n", "\r", "\r\n", "\t", "    ", "\u2028", "\n> ", "\n- ", "```", "~~~", "&amp;"],
-    *["<!--", "<pre>", "<translation>", "</translation>", "…"],
+    *["<!--", "<pre>", "<translation>", "</translation>", "…", "&quot;", "&gt;", "s' "],
 ]
 tokens = st.sampled_from([f"{word} " for word in WORDS] * 3 + SYNTAX)
 texts = st.lists(tokens, min_size=1, max_size=40).map("".join)

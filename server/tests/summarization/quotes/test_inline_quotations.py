@@ -25,6 +25,10 @@ async def test_true_quotation_gets_the_source_wording(opening, closing):
         'The so-called "silent keeper of lamps" left.',
         "The keeper's lamp wasn't the sailors' only guide in the dark.",
         "In the '90s the lamp went dark for good.",
+        "In the '90s the keepers of the old sailors' chapel left.",
+        "The 'old keepers' met the 'new pilots' at the end of the pier.",
+        'A 3½" wick burned in a very old 2½" tube.',
+        "Oil &amp; wicks cost R&D money \\* twice &",
         'A 12" lens threw the beam across a 30" gap.',
         "L'homme qu'on n'attendait plus s'est levé à l'aube.",
     ],
@@ -46,3 +50,18 @@ async def test_irregular_invented_quotation_loses_every_mark(quotation):
     summary = await verify_reply(f"Then “{quotation}” ends.")
 
     assert summary.body == f"Then {quotation} ends.".replace("‘", "").replace("’", "")
+
+
+@pytest.mark.parametrize(
+    ("opening", "closing"), [("&quot;", "&quot;"), ("&#171;", "&raquo;"), ('\\"', '\\"')]
+)
+async def test_invented_quotation_loses_its_escaped_marks(opening, closing):
+    summary = await verify_reply(f"He says {opening}the sea forgives none of us{closing}.")
+
+    assert summary.body == "He says the sea forgives none of us."
+
+
+async def test_plural_possessive_does_not_end_a_quotation():
+    summary = await verify_reply("He says ‘the sailors’ sea forgives nothing at all’.")
+
+    assert summary.body == "He says the sailors’ sea forgives nothing at all."

@@ -68,10 +68,10 @@ def _read_pages(pdf: pypdfium2.PdfDocument) -> list[list[Line]]:
 
 
 def _check_raw_text_length(pdf: pypdfium2.PdfDocument) -> None:
-    """Refuse an overlong file in a fraction of the time that reading its layout takes."""
+    """Refuse an overlong file from PDFium's character count, which includes line breaks."""
     character_count = 0
     for page in pdf:
-        character_count += len(" ".join(page.get_textpage().get_text_bounded().split()))
+        character_count += page.get_textpage().count_chars()
         page.close()
         check_text_length(character_count)
 
