@@ -1,20 +1,33 @@
-import { useEffect, useLayoutEffect, useRef, useState } from 'react';
+import { useIsFocused } from '@react-navigation/native';
+import { useContext, useEffect, useId, useLayoutEffect, useRef } from 'react';
 import { Keyboard } from 'react-native';
 import type { ActionSheetRef } from 'react-native-actions-sheet';
 import type { SheetStateProps } from './useSheet';
+import {
+  ParentSheetContext,
+  pushSheet,
+  removeSheet,
+  useSheetStack,
+} from './useSheetStack';
 
 /** iOS dismisses a modal's view controller shortly after React has unmounted it. */
 const MODAL_DISMISSAL_MS = 50;
 
-/** Returns the props that make the imperative ActionSheet follow `isOpen`. */
+/**
+ * Returns the props that make the imperative ActionSheet follow `isOpen`, and the `sheetId` for
+ * ParentSheetContext. A sheet waits until any other has closed, and closes when its screen is left.
+ */
 export function useActionSheet(
   stateProps: SheetStateProps,
   isDismissible: boolean,
 ) {
-  const { isOpen } = stateProps;
+  const shouldShow = useIsFocused() && stateProps.isOpen;
   const ref = useRef<ActionSheetRef>(null);
-  // A sheet that is reopened while closing can show only once the library has finished.
-  const [closeCount, setCloseCount] = useState(0);
+  const sheetId = useId();
+  const parentId = useContext(ParentSheetContext);
+  const canShow = useSheetStack(
+    ({ sheetIds }) => shouldShow && sheetIds.at(-1) === parentId,
+  );
 
   // The library's swipe gesture keeps the callbacks of its first render.
   const latest = useRef({ ...stateProps, isDismissible });
@@ -23,15 +36,18 @@ export function useActionSheet(
   });
 
   useEffect(() => {
-    if (isOpen) {
+    if (canShow && pushSheet(sheetId, parentId)) {
       Keyboard.dismiss();
       ref.current?.show();
-    } else if (ref.current?.isOpen()) {
+    } else if (!shouldShow && ref.current?.isOpen()) {
       ref.current.hide();
     }
-  }, [isOpen, closeCount]);
+  }, [canShow, shouldShow, sheetId, parentId]);
+
+  useEffect(() => () => removeSheet(sheetId), [sheetId]);
 
   return {
+    sheetId,
     ref,
     onRequestClose: () => latest.current.isDismissible,
     onBeforeClose() {
@@ -40,8 +56,10 @@ export function useActionSheet(
       }
     },
     onClose() {
-      setCloseCount(count => count + 1);
-      setTimeout(() => latest.current.onClosed?.(), MODAL_DISMISSAL_MS);
+      setTimeout(() => {
+        removeSheet(sheetId);
+        latest.current.onClosed?.();
+      }, MODAL_DISMISSAL_MS);
     },
   };
 }
