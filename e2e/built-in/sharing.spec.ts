@@ -1,6 +1,6 @@
 import { createSummary } from '../support/accounts';
 import { expect, test } from '../support/fixtures';
-import { extractPdfText } from '../support/pdf';
+import { extractPdfText, printPdf } from '../support/pdf';
 import {
   getButton,
   getHeading,
@@ -63,9 +63,8 @@ test('the PDF of a Chapters summary contains the title and every chapter heading
   await pressButton(page, 'PDF');
 
   const html = await page.locator('#print-frame').getAttribute('srcdoc');
-  const printPage = await context.newPage();
-  await printPage.setContent(html);
-  const pdfText = extractPdfText(await printPage.pdf()).replace(/\s+/g, ' ');
+  const pdf = await printPdf(context, html);
+  const pdfText = extractPdfText(pdf).replace(/\s+/g, ' ');
   expect(pdfText).toContain('The Slow Garden');
   expect(chapters).toHaveLength(6);
   for (const chapter of chapters) {
