@@ -5,7 +5,7 @@ from datetime import timedelta
 from uuid import UUID, uuid4
 
 import jwt
-from sqlalchemy import and_, delete, update
+from sqlalchemy import and_, bindparam, delete, update
 
 from brefolio.accounts.models import User
 from brefolio.accounts.queries import lock_user, select_active_users
@@ -19,6 +19,16 @@ from brefolio.services import Services
 SESSION_IDLE_LIFETIME = timedelta(days=90)
 LAST_USE_UPDATE_INTERVAL = timedelta(hours=1)
 JWT_ALGORITHM = "HS256"
+
+# Built once, since every request runs it.
+_USER_AND_LAST_USE_QUERY = (
+    select_active_users()
+    .add_columns(AuthSession.last_used_at)
+    .outerjoin(
+        AuthSession, and_(AuthSession.user_id == User.id, AuthSession.id == bindparam("session_id"))
+    )
+    .where(User.id == bindparam("user_id"))
+)
 
 
 @dataclass(frozen=True)
@@ -46,14 +56,8 @@ async def authenticate_token(services: Services, token: str) -> Authentication:
     session_id = UUID(claims["sid"])
     now = get_current_time()
     async with services.autocommit_database() as session:
-        result = await session.execute(
-            select_active_users()
-            .add_columns(AuthSession.last_used_at)
-            .outerjoin(
-                AuthSession, and_(AuthSession.user_id == User.id, AuthSession.id == session_id)
-            )
-            .where(User.id == UUID(claims["sub"]))
-        )
+        parameters = {"user_id": UUID(claims["sub"]), "session_id": session_id}
+        result = await session.execute(_USER_AND_LAST_USE_QUERY, parameters)
         user, last_used_at = result.first() or (None, None)
         # The token is signed, so its user once existed. This code makes other phones erase their
         # copy, also after the purge.

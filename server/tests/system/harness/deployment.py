@@ -2,6 +2,7 @@
 
 import asyncio
 import os
+import signal
 import sys
 from collections.abc import AsyncIterator, Mapping, Sequence
 from contextlib import AsyncExitStack, asynccontextmanager
@@ -120,6 +121,9 @@ class Deployment:
 @asynccontextmanager
 async def start_deployment(provider_url: str, **variables: str) -> AsyncIterator[Deployment]:
     async with AsyncExitStack() as exit_stack:
+        # SIGTERM unwinds like Ctrl-C, since it does not reach the children's process groups.
+        previous_handler = signal.signal(signal.SIGTERM, signal.default_int_handler)
+        exit_stack.callback(signal.signal, signal.SIGTERM, previous_handler)
         directory = Path(exit_stack.enter_context(TemporaryDirectory(prefix="brefolio-")))
         database_url = generate_database_url()
         create_database_if_missing(database_url)
