@@ -3,6 +3,7 @@ import socket
 from uuid import uuid4
 
 import pytest
+from anyio import CapacityLimiter
 from redis.asyncio import Redis
 
 from brefolio.core.job_errors import JobError, JobErrorCode
@@ -57,7 +58,9 @@ def source_settings():
 
 
 @pytest.fixture
-def url_reader(web, source_settings, source_redis, source_key_prefix):
+def url_reader(web, source_settings, source_redis, source_key_prefix, monkeypatch):
+    # Each further worker process would take seconds to import the parsers.
+    monkeypatch.setattr("brefolio.sources.isolation._process_limiter", CapacityLimiter(1))
     return create_url_reader(
         source_settings, source_redis, source_key_prefix, is_fake_web_address, web.resolve_host
     )

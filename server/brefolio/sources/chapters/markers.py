@@ -57,6 +57,10 @@ class Marker:
         return self.label is not None and self.label.has_known_unit
 
     @property
+    def has_bare_number(self) -> bool:
+        return self.label is not None and not self.label.unit
+
+    @property
     def is_volume(self) -> bool:
         return self.label is not None and self.label.kind is LabelKind.VOLUME
 

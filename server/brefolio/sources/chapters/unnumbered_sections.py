@@ -21,7 +21,8 @@ def find_unnumbered_sections(
     document: Document, markers: list[Marker], sequence: ChapterSequence, chapters: list[Boundary]
 ) -> list[Boundary]:
     text = document.text
-    first_start, last_start = chapters[0].start, sequence.markers[-1].start
+    last_marker = sequence.markers[-1]
+    first_start, last_start = chapters[0].start, last_marker.start
     numbered_starts = {row.start for row in chapters} | {m.start for m in sequence.markers}
     chapter_level = sequence.level
     last_starts_by_text = {marker.text.casefold(): marker.start for marker in markers}
@@ -31,6 +32,8 @@ def find_unnumbered_sections(
         if chapter_level is None:
             return marker.is_named_section and (is_front_matter or is_back_matter)
         if marker.level is None or marker.is_contents_heading:
+            return False
+        if marker.has_bare_number and marker.level == chapter_level and last_marker.has_known_unit:
             return False
         # A book also uses the level of its chapters for its title page and for inner headings.
         if is_front_matter:

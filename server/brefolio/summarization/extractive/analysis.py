@@ -1,7 +1,7 @@
 """The sentences of a text and their term vectors, from which everything else is computed."""
 
 from dataclasses import dataclass
-from itertools import pairwise
+from itertools import dropwhile, pairwise
 
 import Stemmer
 
@@ -34,6 +34,8 @@ def analyze_text(request: SummaryRequest, text: str) -> TextAnalysis:
     lexicon = get_lexicon(language)
     sentences = segment_sentences(text, language, request.heading_offsets)
     title_words = WORD_PATTERN.findall((request.chapter_title or request.title).lower())
+    if request.chapter_title:
+        sentences = _skip_title_lines(sentences, title_words)
     headings = {sentence.heading for sentence in sentences if sentence.heading}
     vocabulary = {word for sentence in sentences for word in sentence.words}.union(
         title_words, WORD_PATTERN.findall(" ".join(headings).lower())
@@ -55,6 +57,13 @@ def analyze_text(request: SummaryRequest, text: str) -> TextAnalysis:
             ]
         ),
     )
+
+
+def _skip_title_lines(sentences: list[Sentence], title_words: list[str]) -> list[Sentence]:
+    """In plain text, a chapter's title can be punctuated like a sentence."""
+    title = f" {' '.join(title_words)} "
+    body = dropwhile(lambda sentence: f" {' '.join(sentence.words)} " in title, sentences)
+    return list(body) or sentences
 
 
 def _is_content_word(word: str, lexicon: Lexicon) -> bool:

@@ -194,7 +194,7 @@ def test_numbered_sections_of_the_last_book_do_not_continue_its_numbering():
     sections = [
         f"{numeral}. Tide\n\n{PARAGRAPH}" for numeral in ("I", "II", "III", "IV", "V", "VI")
     ]
-    books = [f"Book {number}\n\n" + "\n\n".join(sections[:2]) for number in (1, 2)]
+    books = [f"Book {number}\n\n" + "\n\n".join(sections[:1]) for number in (1, 2)]
 
     assert detect_titles(*books, "Book 3", *sections) == ["Book 1", "Book 2", "Book 3"]
 
@@ -203,3 +203,10 @@ def test_ideographic_chapter_numbers_are_in_sequence():
     headings = ["第九章", "第十章", "第十一章", "第12章"]
 
     assert detect_titles(*create_chapters(*headings), language="zh") == headings
+
+
+def test_numbered_sections_at_the_heading_level_of_the_books_are_not_rows():
+    sections = [f"## {numeral}. Tide\n\n{PARAGRAPH}" for numeral in ("I", "II", "III")]
+    books = [f"## Book {number}\n\n" + "\n\n".join(sections) for number in range(1, 5)]
+
+    assert detect_titles(*books, kind=SourceKind.BOOK) == ["Book 1", "Book 2", "Book 3", "Book 4"]

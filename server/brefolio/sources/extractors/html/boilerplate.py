@@ -12,6 +12,7 @@ _BOILERPLATE_NAME = re.compile(
     r"\b(?:related|relatedposts|recommended|recommendations?|trending|popular|pagination"
     r"|share|sharing|sharedaddy|social|comments?|newsletter|subscribe|signup|cta"
     r"|promo|ads?|advert|advertisement|sponsored|cookies?|consent|popup|modal|tooltip|popover"
+    r"|slideshow|carousel|headerlink"
     r"|caption|credits?|byline|bio|tags|breadcrumbs?|sidebar|footer|print|disclaimer|copyright"
     r"|screen reader|sr only|visually hidden)\b"
 )
@@ -52,7 +53,7 @@ def is_call_to_action(block: Block) -> bool:
 def _get_name_words(element: HtmlElement) -> str:
     names = element.get("class", "").split()
     # The id of a heading or a section is often made from its title, as in "social-media".
-    if element.tag in ("div", "ul", "ol", "form"):
+    if element.tag in ("div", "ul", "ol", "form") and "section" not in names:
         names.append(element.get("id", ""))
     role_names = (name for name in names if not name.startswith(_DESCRIPTIVE_NAME_PREFIXES))
     return _WORD_BOUNDARY.sub(" ", " ".join(role_names)).lower()

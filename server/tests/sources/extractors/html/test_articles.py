@@ -56,6 +56,18 @@ def test_subheading_is_kept_and_headline_is_not(heading):
     assert list_headings(document) == [("Checking stores", 2)]
 
 
+def test_subheading_loses_its_permalink():
+    heading = '<h2>Checking stores<a class="headerlink" href="#stores">¶</a></h2>'
+
+    assert list_headings(extract_page(render_article(middle=heading))) == [("Checking stores", 2)]
+
+
+def test_section_is_kept_when_its_id_has_a_boilerplate_word():
+    section = f'<div class="section" id="social-insects"><p>{EXTRA_TEXT}</p></div>'
+
+    assert EXTRA_TEXT in extract_paragraphs(render_article(middle=section))
+
+
 def test_first_section_heading_is_kept_when_it_is_also_the_title():
     markup = render_page(f"<article><h2>One</h2>{FIRST_HALF}<h2>Two</h2>{SECOND_HALF}</article>")
 
@@ -70,6 +82,7 @@ def test_first_section_heading_is_kept_when_it_is_also_the_title():
         f'<div class="cookie-notice"><p>We use cookies. {EXTRA_TEXT}</p></div>',
         f'<p class="photo_credit">{EXTRA_TEXT}</p>',
         f"<figure><img><figcaption>{EXTRA_TEXT}</figcaption></figure>",
+        f'<div class="news-carousel"><p>{EXTRA_TEXT}</p></div>',
         f"<p hidden>{EXTRA_TEXT}</p>",
         '<ul class="share-bar"><li>Share by email</li></ul>',
         '<p>Read more: <a href="/swarms">Twelve ways to catch a swarm in May</a></p>',
