@@ -77,6 +77,10 @@ it.each(['en', 'fr'])('has every iOS usage description in %s', language => {
   );
 });
 
+it('lets iOS read aloud while the screen is locked', () => {
+  expect(infoPlist.UIBackgroundModes).toEqual(['audio']);
+});
+
 it('has no App Transport Security exception', () => {
   expect(infoPlist).not.toHaveProperty('NSAppTransportSecurity');
 });
