@@ -137,7 +137,7 @@ export default defineConfig(
   },
   {
     // CommonJS configuration files and jest.mock factories cannot use import.
-    files: ['**/*.{js,cjs}', 'test/**', ...TEST_FILES],
+    files: ['**/*.{js,cjs}', 'test/**', 'benchmarks/**', ...TEST_FILES],
     rules: { '@typescript-eslint/no-require-imports': 'off' },
   },
   {

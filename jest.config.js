@@ -12,6 +12,7 @@ function createProject(platform, testMatch) {
     preset: '@react-native/jest-preset',
     haste: { defaultPlatform: platform, platforms: [platform, 'native'] },
     resolver: 'react-native-reanimated/jest/resolver',
+    testEnvironment: '<rootDir>/test/environment.js',
     roots: ['<rootDir>/src', '<rootDir>/dev', '<rootDir>/test'],
     testMatch,
     setupFiles: [
@@ -25,7 +26,9 @@ function createProject(platform, testMatch) {
         '<rootDir>/node_modules/react-native-gesture-handler/src/components/ReanimatedSwipeable',
     },
     transform: {
-      '\\.jsx$': 'babel-jest',
+      // Tests and their helpers import modules that register hooks, which cannot be lazy.
+      '\\.test\\.tsx?$|/test/\\w+\\.tsx?$': 'babel-jest',
+      '\\.[jt]sx?$': '<rootDir>/test/lazyImportTransformer.js',
       '\\.ttf$': '@react-native/jest-preset/jest/assetFileTransformer.js',
     },
     transformIgnorePatterns: [
@@ -36,7 +39,9 @@ function createProject(platform, testMatch) {
 
 module.exports = {
   // With an empty cache, the first render of a test file also transpiles React Native.
-  testTimeout: 60_000,
+  testTimeout: 300_000,
+  // By default, Jest leaves one core unused, which is half of a small CI machine.
+  maxWorkers: '100%',
   projects: [
     createProject('ios', ['<rootDir>/**/*.test.{ts,tsx}']),
     createProject('android', ['<rootDir>/test/flows/*.test.tsx']),

@@ -1,23 +1,16 @@
 import { createStackNavigator } from '@react-navigation/stack';
-import { act, fireEvent, screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { Button, Text } from '../src/components/common';
 import { CameraScreen } from '../src/screens/CameraScreen';
 import { HomeScreen } from '../src/screens/HomeScreen';
 import { setUser } from '../src/stores/sessionStore';
 import { buildSummary, buildUser } from './builders';
 import { fakeApi } from './fakeApi';
+import { advanceTimers } from './interactions';
 import { renderWithProviders } from './renderWithProviders';
 import { signInTestUser } from './signInTestUser';
 
 const Stack = createStackNavigator();
-
-/** Longer than a screen transition, a sheet's animation and the preview's debounce. */
-const SETTLE_MS = 1_000;
-
-afterEach(() => jest.useRealTimers());
-
-export const advanceTimers = () =>
-  act(() => jest.advanceTimersByTimeAsync(SETTLE_MS));
 
 function FakeSummaryScreen({ navigation, route }) {
   return (
@@ -45,7 +38,6 @@ function FakePaywallScreen({ navigation }) {
 export async function renderHome(account = {}) {
   await signInTestUser(account);
   fakeApi.on('POST /summaries', buildSummary({ id: 'new', status: 'queued' }));
-  jest.useFakeTimers();
   renderWithProviders(
     <Stack.Navigator screenOptions={{ headerShown: false, animation: 'none' }}>
       <Stack.Screen name="Main" component={HomeScreen} />
@@ -54,12 +46,6 @@ export async function renderHome(account = {}) {
       <Stack.Screen name="Paywall" component={FakePaywallScreen} />
     </Stack.Navigator>,
   );
-  await advanceTimers();
-}
-
-/** Presses a control, and lets the requests and animations that it starts finish. */
-export async function pressControl(name, role = 'button') {
-  await act(async () => fireEvent.press(screen.getByRole(role, { name })));
   await advanceTimers();
 }
 

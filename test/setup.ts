@@ -1,10 +1,14 @@
 import { setCredentials } from '../src/api/session';
 import { registerServices } from '../src/services/registry';
 import { createFakeServices } from './createFakeServices';
+import './failOnConsoleOutput';
 import { fakeApi } from './fakeApi';
 import { FakeEventSource } from './fakeEventSource';
 
 const mockStores = new Set();
+
+// React captures a stack for each element, which is slow at Jest's limit of 100 frames.
+Error.stackTraceLimit = 10;
 
 jest.mock('react-native-keyboard-controller', () =>
   require('react-native-keyboard-controller/jest'),
@@ -35,7 +39,12 @@ jest.mock('zustand', () => {
   };
 });
 
-beforeEach(() => {
+beforeEach(async () => {
+  // Ends the work of the previous test, whose components are unmounted by now.
+  setCredentials(null);
+  await new Promise(setImmediate);
+  // Time passes only when a test or `waitFor` advances it, so no test depends on machine load.
+  jest.useFakeTimers({ doNotFake: ['setImmediate', 'nextTick'] });
   fakeApi.reset();
   FakeEventSource.instances = [];
   // Persisted stores write on reset, so the test gets a second, empty set of services.
@@ -43,6 +52,3 @@ beforeEach(() => {
   mockStores.forEach(store => store.setState(store.getInitialState(), true));
   registerServices(createFakeServices());
 });
-
-// Stops the timers and streams of the test's session.
-afterEach(() => setCredentials(null));

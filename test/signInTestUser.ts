@@ -6,7 +6,7 @@ import { openSession } from '../src/stores/sessionActions';
 import { buildCapabilities, buildUser } from './builders';
 import { fakeApi } from './fakeApi';
 
-export const TEST_TOKEN = 'test-token';
+const TEST_TOKEN = 'test-token';
 
 /**
  * Stores and opens a session whose cache holds `summaries`. `user` and `capabilities` override

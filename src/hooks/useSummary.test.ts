@@ -46,10 +46,7 @@ async function failStream() {
 
 beforeEach(async () => {
   await signInTestUser({ summaries: [running] });
-  jest.useFakeTimers();
 });
-
-afterEach(() => jest.useRealTimers());
 
 it.each([
   ['ready', buildSummary({ id: 'uncached' })],

@@ -1,3 +1,5 @@
+import type { TFunction } from 'i18next';
+import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
   SUMMARY_FORMATS,
@@ -19,9 +21,7 @@ const VALUE_ICONS = {
   fast: 'flash-outline',
 } as const;
 
-/** The translated title, icon and choices of each summary option, in OptionSheet's shape. */
-export function useSummaryOptions() {
-  const { t } = useTranslation();
+function describeOptions(t: TFunction) {
   const getTitle = (name: keyof SummaryOptions) => t(`optionNames.${name}`);
   return {
     mode: {
@@ -75,4 +75,10 @@ export function useSummaryOptions() {
       })),
     },
   } as const;
+}
+
+/** The translated title, icon and choices of each summary option, in OptionSheet's shape. */
+export function useSummaryOptions() {
+  const { t } = useTranslation();
+  return useMemo(() => describeOptions(t), [t]);
 }

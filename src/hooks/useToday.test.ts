@@ -1,10 +1,8 @@
 import { act, renderHook } from '@testing-library/react-native';
 import { useToday } from './useToday';
 
-afterEach(() => jest.useRealTimers());
-
 it('moves to the next day at midnight', () => {
-  jest.useFakeTimers({ now: new Date('2027-01-14T23:59') });
+  jest.setSystemTime(new Date('2027-01-14T23:59'));
   const { result } = renderHook(useToday);
 
   act(() => jest.advanceTimersByTime(60_000));

@@ -3,10 +3,10 @@ import { useEffect } from 'react';
 import { AppState, BackHandler } from 'react-native';
 import { FAKE_PHOTO } from '../../test/createFakeServices';
 import { fakeApi } from '../../test/fakeApi';
+import { pressControl } from '../../test/interactions';
 import {
   getJobRequests,
   getSubmitButton,
-  pressControl,
   renderHome,
   waitForSummaryScreen,
 } from '../../test/renderHome';

@@ -7,6 +7,7 @@ import {
 import { RefreshControl } from 'react-native';
 import { buildChanges, buildSummary } from '../../test/builders';
 import { apiFailure, fakeApi } from '../../test/fakeApi';
+import { pressControl } from '../../test/interactions';
 import { fireDeleteAction, renderHistory } from '../../test/renderHistory';
 import { getServices } from '../services/registry';
 
@@ -78,7 +79,7 @@ it('restores a deleted summary on Undo', async () => {
   await renderHistory({ title: 'Walden' });
   fireDeleteAction(await findButton(/Walden/));
 
-  fireEvent.press(await findButton('Undo'));
+  await pressControl('Undo');
 
   expect(await findButton(/Walden/)).toBeVisible();
 });
@@ -120,5 +121,5 @@ it('shows an error, not the empty state, when an empty cache cannot sync', async
 
   await pullToRefresh();
 
-  expect(await screen.findByText('History couldn’t be loaded')).toBeVisible();
+  expect(await screen.findByText('Your history didn’t load')).toBeVisible();
 });

@@ -1,10 +1,10 @@
 import { act, screen } from '@testing-library/react-native';
 import { buildSummary } from '../../test/builders';
 import { fakeApi, networkFailure } from '../../test/fakeApi';
+import { pressControl } from '../../test/interactions';
 import {
   getJobRequests,
   getSubmitButton,
-  pressControl,
   renderHome,
   typeText,
   waitForSummaryScreen,
@@ -191,6 +191,19 @@ describe('submit', () => {
     await pressControl('Back');
 
     expect(screen.getByText('0 / 300,000')).toBeOnTheScreen();
+  });
+
+  it('does not open the summary over a screen that the user has moved to', async () => {
+    await renderHome();
+    const respond = fakeApi.defer('POST /summaries');
+    typeText(TEXT);
+    await pressControl('Summarize');
+    await pressControl('Cover', 'tab');
+    await pressControl('Camera');
+
+    await act(async () => respond(buildSummary({ id: 'new' })));
+
+    expect(screen.queryByText('Summary new')).toBeNull();
   });
 
   it('keeps a text that was edited while the request was pending', async () => {

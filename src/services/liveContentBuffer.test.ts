@@ -22,14 +22,11 @@ function receiveEvents(...events) {
 }
 
 beforeEach(() => {
-  jest.useFakeTimers();
   updates = [];
   buffer = createLiveContentBuffer(EMPTY_CONTENT, content =>
     updates.push(content),
   );
 });
-
-afterEach(() => jest.useRealTimers());
 
 it('reports 200 deltas in one second as 10 updates', () => {
   for (let index = 0; index < 200; index += 1) {

@@ -11,12 +11,9 @@ const CHANGES = 'GET /summaries/changes';
 
 async function startSession(summaries = []) {
   await signInTestUser({ summaries });
-  jest.useFakeTimers();
   startBackgroundSync();
   await jest.advanceTimersByTimeAsync(0);
 }
-
-afterEach(() => jest.useRealTimers());
 
 it.each([
   ['done', 1],

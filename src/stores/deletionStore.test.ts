@@ -33,10 +33,7 @@ function syncRenamedSummary() {
 
 beforeEach(async () => {
   await signInTestUser({ summaries: [summary] });
-  jest.useFakeTimers();
 });
-
-afterEach(() => jest.useRealTimers());
 
 it('keeps the summary hidden when an earlier cache read completes', async () => {
   const earlierRead = loadFromCache();

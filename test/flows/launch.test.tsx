@@ -1,10 +1,6 @@
 import { render, screen, waitFor } from '@testing-library/react-native';
 import { App } from '../../App';
-import { createFakeDatabase } from '../createFakeDatabase';
 import { createFakeServices } from '../createFakeServices';
-
-// sql.js loads in real time, which can exceed the timeout of the first query.
-beforeAll(() => createFakeDatabase().execute('SELECT 1'));
 
 it('replaces the native splash with a screen', async () => {
   const services = createFakeServices();

@@ -1,13 +1,13 @@
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 import { Modal } from 'react-native';
-import { App } from '../../App';
 import { getServices } from '../../src/services/registry';
 import { UNDO_DURATION_MS } from '../../src/stores/deletionStore';
 import { buildSummary, buildUser } from '../builders';
 import { fakeApi } from '../fakeApi';
 import { getOpenStream } from '../fakeEventSource';
-import { advanceTimers, getJobRequests, pressControl } from '../renderHome';
-import { signInTestUser } from '../signInTestUser';
+import { advanceTimers, pressControl } from '../interactions';
+import { launchApp } from '../launchApp';
+import { getJobRequests } from '../renderHome';
 
 const SOURCE_TEXT = 'The tide comes in twice a day, and the harbor fills.';
 const BODY = 'The harbor follows the tide.';
@@ -18,13 +18,6 @@ const QUEUED_SUMMARY = {
   body: null,
   syncVersion: 1,
 };
-
-async function launchApp(account) {
-  await signInTestUser(account);
-  jest.useFakeTimers();
-  render(<App services={getServices()} />);
-  await advanceTimers();
-}
 
 async function submitPastedText() {
   fakeApi.on('POST /summaries', QUEUED_SUMMARY);
@@ -70,7 +63,7 @@ it('deletes a summary that was opened from History', async () => {
   expect(screen.getByText(BODY)).toBeOnTheScreen();
 
   await pressControl('Delete');
-  await act(() => jest.advanceTimersByTimeAsync(UNDO_DURATION_MS));
+  await advanceTimers(UNDO_DURATION_MS);
 
   expect(screen.getByText('No summaries yet')).toBeOnTheScreen();
   expect(fakeApi.getRequests('DELETE /summaries/{id}')).toMatchObject([

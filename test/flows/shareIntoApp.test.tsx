@@ -4,23 +4,13 @@ import { getServices } from '../../src/services/registry';
 import { setText } from '../../src/stores/draftStore';
 import { completeSignIn } from '../../src/stores/sessionActions';
 import { buildUser } from '../builders';
-import { advanceTimers, getJobRequests, pressControl } from '../renderHome';
-import { signInTestUser } from '../signInTestUser';
+import { advanceTimers, pressControl } from '../interactions';
+import { launchApp } from '../launchApp';
+import { getJobRequests } from '../renderHome';
 
 const SHARED_TEXT = 'The tide comes in twice a day.';
 const OWN_TEXT = 'My own notes on the chapter.';
 const INCOMING_LINK = `brefolio://new?text=${encodeURIComponent(SHARED_TEXT)}`;
-
-function renderApp() {
-  jest.useFakeTimers();
-  render(<App services={getServices()} />);
-}
-
-async function launchApp() {
-  await signInTestUser();
-  renderApp();
-  await screen.findByText('New summary');
-}
 
 async function shareText() {
   await act(async () => getServices().incomingLinks.emit(INCOMING_LINK));
@@ -38,7 +28,7 @@ it('opens Home from another tab, filled in and not submitted', async () => {
 });
 
 it('keeps the launch link across sign-in', async () => {
-  renderApp();
+  render(<App services={getServices()} />);
   await shareText();
 
   await act(() => completeSignIn({ token: 'token', user: buildUser() }));

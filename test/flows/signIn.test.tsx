@@ -1,9 +1,9 @@
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { fireEvent, render, screen } from '@testing-library/react-native';
 import { App } from '../../App';
 import { getServices } from '../../src/services/registry';
 import { buildUser } from '../builders';
-import { createFakeDatabase } from '../createFakeDatabase';
 import { apiFailure, fakeApi, networkFailure } from '../fakeApi';
+import { advanceTimers, pressControl } from '../interactions';
 import { signInTestUser } from '../signInTestUser';
 
 const REQUEST = 'POST /auth/code/request';
@@ -12,24 +12,17 @@ const EMAIL = 'reader@example.com';
 const SESSION = { token: 'new-token', user: buildUser() };
 
 const renderApp = () => render(<App services={getServices()} />);
-const pressButton = name =>
-  fireEvent.press(screen.getByRole('button', { name }));
 
 async function submitEmail(email = EMAIL) {
   renderApp();
   fireEvent.changeText(await screen.findByLabelText('E-mail address'), email);
-  pressButton('E-mail me a code');
+  await pressControl('E-mail me a code');
 }
 
 async function enterCode() {
   await submitEmail();
   fireEvent.changeText(await screen.findByLabelText('6-digit code'), '481 203');
 }
-
-jest.useFakeTimers();
-
-// sql.js loads in real time, which can exceed the timeout of the first query.
-beforeAll(() => createFakeDatabase().execute('SELECT 1'));
 
 beforeEach(() => fakeApi.on(REQUEST));
 
@@ -76,7 +69,7 @@ it('sends a new code at once after an expired one', async () => {
   await enterCode();
   await screen.findByRole('alert');
 
-  pressButton('Send a new code');
+  await pressControl('Send a new code');
 
   expect(await screen.findByText('A new code is on its way')).toBeOnTheScreen();
 });
@@ -89,7 +82,7 @@ it('submits the same code again after a network failure', async () => {
   await enterCode();
   await screen.findByRole('alert');
 
-  pressButton('Try again');
+  await pressControl('Try again');
 
   expect(await screen.findByRole('tab', { name: 'History' })).toBeOnTheScreen();
 });
@@ -98,7 +91,7 @@ it('offers a new code when the countdown ends', async () => {
   await submitEmail();
   await screen.findByText(/Send a new code in 0:/);
 
-  await act(() => jest.advanceTimersByTimeAsync(30_000));
+  await advanceTimers(30_000);
 
   expect(screen.getByRole('button', { name: 'Send a new code' })).toBeEnabled();
 });
@@ -120,4 +113,13 @@ it('returns to Sign-in with a message when the session has expired', async () =>
   renderApp();
 
   expect(await screen.findByText(/Your session has ended/)).toBeOnTheScreen();
+});
+
+it('offers a passkey after the first code sign-in', async () => {
+  fakeApi.on(VERIFY, SESSION);
+  fakeApi.on('GET /me/passkeys', []);
+
+  await enterCode();
+
+  expect(await screen.findByText('Skip the code next time')).toBeOnTheScreen();
 });

@@ -29,8 +29,6 @@ function openSheet(props = {}) {
   pressButton('Open');
 }
 
-beforeEach(() => jest.useFakeTimers());
-
 it.each([
   ['the backdrop', () => pressButton('Close')],
   ["Android's back button", pressAndroidBack],

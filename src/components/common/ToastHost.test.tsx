@@ -3,7 +3,6 @@ import { renderWithProviders } from '../../../test/renderWithProviders';
 import { showErrorToast, showSuccessToast } from '../../utils/toast';
 
 beforeEach(() => {
-  jest.useFakeTimers();
   renderWithProviders(null);
 });
 

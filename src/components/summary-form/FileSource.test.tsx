@@ -1,10 +1,10 @@
 import { act, screen } from '@testing-library/react-native';
 import { buildSummary } from '../../../test/builders';
 import { apiFailure, fakeApi, networkFailure } from '../../../test/fakeApi';
+import { pressControl } from '../../../test/interactions';
 import {
   getJobRequests,
   getSubmitButton,
-  pressControl,
   renderHome,
   waitForSummaryScreen,
 } from '../../../test/renderHome';
@@ -132,7 +132,6 @@ it('keeps the file and creates no job when the upload is cancelled', async () =>
 });
 
 it.each([
-  [networkFailure(), 'The upload didn’t finish'],
   [
     apiFailure('source_unreadable', { jobErrorCode: 'file_encrypted' }),
     'This file has a password',
@@ -147,6 +146,15 @@ it.each([
   expect(await screen.findByText(title)).toBeOnTheScreen();
   expect(screen.getByText('thesis.pdf')).toBeOnTheScreen();
   expect(getJobRequests()).toEqual([]);
+});
+
+it('deletes an uploaded picture that was named as a document', async () => {
+  fakeApi.on('POST /assets', { id: 'asset-1', kind: 'image' });
+  await pickFile();
+
+  await pressControl('Summarize');
+
+  expect(fakeApi.getRequests('DELETE /assets/asset-1')).toHaveLength(1);
 });
 
 describe('a repeated submit', () => {

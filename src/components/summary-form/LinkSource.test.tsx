@@ -1,10 +1,9 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { apiFailure, fakeApi } from '../../../test/fakeApi';
+import { advanceTimers, pressControl } from '../../../test/interactions';
 import {
-  advanceTimers,
   getJobRequests,
   getSubmitButton,
-  pressControl,
   renderHome,
 } from '../../../test/renderHome';
 import { getServices } from '../../services/registry';

@@ -1,10 +1,11 @@
-import { screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
 import { buildChapter, buildSummary } from '../../../test/builders';
 import {
   emitEvents,
   pressButton,
   renderSummary,
 } from '../../../test/renderSummary';
+import { saveSummary } from '../../stores/summaryStore';
 
 const mockRenderedIndexes = new Set();
 
@@ -114,6 +115,16 @@ it('renders only the active row of a 40-chapter stream', async () => {
   await screen.findByRole('button', { name: /Title 40/, busy: false });
 
   expect([...mockRenderedIndexes]).toEqual([39]);
+});
+
+it('renders no finished row when a sync updates the running summary', async () => {
+  const summary = buildBook(2, { status: 'running', chapterCount: 3 });
+  await renderSummary(summary);
+  mockRenderedIndexes.clear();
+
+  await act(() => saveSummary({ ...summary, syncVersion: 2 }));
+
+  expect([...mockRenderedIndexes]).toEqual([]);
 });
 
 it('keeps finished chapters readable after a failure', async () => {

@@ -1,0 +1,13 @@
+import { act, fireEvent, screen } from '@testing-library/react-native';
+
+/** Longer than a screen transition, a sheet's animation and the preview's debounce. */
+const SETTLE_MS = 1_000;
+
+export const advanceTimers = (durationMs = SETTLE_MS) =>
+  act(() => jest.advanceTimersByTimeAsync(durationMs));
+
+/** Presses a control, and lets the requests and animations that it starts finish. */
+export async function pressControl(name, role = 'button') {
+  await act(async () => fireEvent.press(screen.getByRole(role, { name })));
+  await advanceTimers();
+}
