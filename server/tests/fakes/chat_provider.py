@@ -165,6 +165,8 @@ async def _send_stream(
 
 
 async def _send_frame(writer: asyncio.StreamWriter, frame: str | dict[str, Any] | bytes) -> None:
+    if writer.is_closing():  # uvloop would raise RuntimeError, where asyncio raises this.
+        raise ConnectionResetError("the client disconnected")
     if isinstance(frame, str):
         frame = create_chunk({"content": frame})
     data = frame if isinstance(frame, bytes) else f"data: {json.dumps(frame)}\n\n".encode()
