@@ -148,6 +148,9 @@ export const sizes = {
 /** The smallest window width of each breakpoint above compact. */
 export const breakpoints = { medium: 600, expanded: 840 } as const;
 
+/** A shorter window, such as a phone in landscape, gets neither two panes nor pinned actions. */
+export const MIN_REGULAR_HEIGHT = 480;
+
 export const durationsMs = { fast: 150, normal: 200, slow: 250 } as const;
 
 export const shadows = {

@@ -1,11 +1,11 @@
 import { useWindowDimensions } from 'react-native';
-import { breakpoints } from '../constants/theme';
+import { breakpoints, MIN_REGULAR_HEIGHT } from '../constants/theme';
 
 type Breakpoint = 'compact' | 'medium' | 'expanded';
 
 export function useBreakpoint(): Breakpoint {
-  const { width } = useWindowDimensions();
-  if (width >= breakpoints.expanded) {
+  const { width, height } = useWindowDimensions();
+  if (width >= breakpoints.expanded && height >= MIN_REGULAR_HEIGHT) {
     return 'expanded';
   }
   return width >= breakpoints.medium ? 'medium' : 'compact';

@@ -4,6 +4,7 @@ import {
   useContext,
   useEffect,
   useRef,
+  useState,
 } from 'react';
 import type {
   LayoutChangeEvent,
@@ -19,6 +20,8 @@ import type { TextRange } from '../services/speech/sentences';
 const TOP_MARGIN_RATIO = 0.25;
 /** Covers the error of estimating a sentence's lines from its offsets. */
 const EDGE_MARGIN = 40;
+/** The offset at which the title has left the viewport. */
+const TITLE_HIDDEN_OFFSET = 56;
 
 /** `startRatio` and `endRatio` are fractions of the height of `view`. */
 type RevealRange = (view: View, startRatio: number, endRatio: number) => void;
@@ -30,6 +33,7 @@ export function useScrollController() {
   const scrollRef = useRef<ScrollView>(null);
   const contentRef = useRef<View>(null);
   const viewport = useRef({ top: 0, height: 0 });
+  const [isTitleHidden, setIsTitleHidden] = useState(false);
   const isMotionReduced = useReducedMotion();
 
   const revealRange = useCallback<RevealRange>(
@@ -60,12 +64,13 @@ export function useScrollController() {
     scrollEventThrottle: 100,
     onScroll(event: NativeSyntheticEvent<NativeScrollEvent>) {
       viewport.current.top = event.nativeEvent.contentOffset.y;
+      setIsTitleHidden(viewport.current.top > TITLE_HIDDEN_OFFSET);
     },
     onLayout(event: LayoutChangeEvent) {
       viewport.current.height = event.nativeEvent.layout.height;
     },
   };
-  return { scrollProps, contentRef, revealRange };
+  return { scrollProps, contentRef, revealRange, isTitleHidden };
 }
 
 /** Returns the ref for a view of `textLength` characters, and scrolls each new `range` of it into view. */

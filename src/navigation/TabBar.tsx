@@ -4,8 +4,14 @@ import {
 } from '@react-navigation/bottom-tabs';
 import { useContext } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
-import { Icon, Text, Touchable, type IconName } from '../components/common';
+import { Animated } from 'react-native';
+import {
+  Icon,
+  MAX_COMPACT_FONT_SCALE,
+  Text,
+  Touchable,
+  type IconName,
+} from '../components/common';
 import { sizes, spacing } from '../constants/theme';
 import { createThemedStyles } from '../hooks/useTheme';
 import type { MainTabParamList } from './routes';
@@ -20,11 +26,9 @@ const TABS: {
   { name: 'Settings', icon: 'settings-outline', selectedIcon: 'settings' },
 ];
 
-/** Keeps "Historique" within the rail's width. */
-const MAX_LABEL_FONT_SCALE = 1.3;
-
 export function TabBar({
   state,
+  descriptors,
   navigation,
   insets,
   isRail,
@@ -32,6 +36,9 @@ export function TabBar({
   const styles = useStyles();
   const { t } = useTranslation();
   const reportHeight = useContext(BottomTabBarHeightCallbackContext);
+
+  const focusedKey = state.routes[state.index]?.key ?? '';
+  const tabBarStyle = descriptors[focusedKey]?.options.tabBarStyle;
 
   function selectTab(name: string): void {
     // The event lets a list scroll to its top when its tab is pressed again.
@@ -47,7 +54,7 @@ export function TabBar({
   }
 
   return (
-    <View
+    <Animated.View
       role="tablist"
       onLayout={event => reportHeight?.(event.nativeEvent.layout.height)}
       style={
@@ -56,7 +63,7 @@ export function TabBar({
               styles.rail,
               { paddingTop: insets.top + spacing.lg, paddingLeft: insets.left },
             ]
-          : [styles.bar, { paddingBottom: insets.bottom }]
+          : [styles.bar, { paddingBottom: insets.bottom }, tabBarStyle]
       }
     >
       {TABS.map(({ name, icon, selectedIcon }) => {
@@ -79,14 +86,14 @@ export function TabBar({
             <Text
               variant="badge"
               color={color}
-              maxFontSizeMultiplier={MAX_LABEL_FONT_SCALE}
+              maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
             >
               {t(`tabs.${name}`)}
             </Text>
           </Touchable>
         );
       })}
-    </View>
+    </Animated.View>
   );
 }
 

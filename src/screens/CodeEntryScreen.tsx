@@ -59,7 +59,7 @@ export function CodeEntryScreen({
 const styles = StyleSheet.create({
   content: {
     gap: spacing.md,
-    paddingHorizontal: spacing.xl,
+    paddingHorizontal: 20,
     paddingTop: spacing.lg,
   },
   tile: { marginBottom: spacing.sm },

@@ -18,7 +18,11 @@ export function DefaultOptionsScreen() {
       <Text color="textSecondary" style={styles.message}>
         {t('defaultOptions.message')}
       </Text>
-      <OptionControls options={defaultOptions} onChange={setDefaultOptions} />
+      <OptionControls
+        layout="list"
+        options={defaultOptions}
+        onChange={setDefaultOptions}
+      />
       {!shallow(defaultOptions, INITIAL_SUMMARY_OPTIONS) && (
         <Button
           label={t('defaultOptions.reset')}

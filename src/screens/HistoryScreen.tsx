@@ -1,4 +1,8 @@
-import { useEffect } from 'react';
+import {
+  BottomTabBarHeightContext,
+  type BottomTabScreenProps,
+} from '@react-navigation/bottom-tabs';
+import { useContext, useEffect, useLayoutEffect } from 'react';
 import { HistoryPane } from '../components/history/HistoryPane';
 import { ListDetailLayout } from '../components/history/ListDetailLayout';
 import { NoSelectionPane } from '../components/history/NoSelectionPane';
@@ -6,14 +10,27 @@ import { SummaryView } from '../components/summary/SummaryView';
 import { useBreakpoint } from '../hooks/useBreakpoint';
 import { useHistorySelection } from '../hooks/useHistorySelection';
 import { useSummaryCounts } from '../hooks/useSummaryCounts';
+import type { MainTabParamList } from '../navigation/routes';
 
-export function HistoryScreen() {
-  const isExpanded = useBreakpoint() === 'expanded';
+export function HistoryScreen({
+  navigation,
+}: BottomTabScreenProps<MainTabParamList, 'History'>) {
+  const breakpoint = useBreakpoint();
+  const tabBarHeight = useContext(BottomTabBarHeightContext);
+  const isExpanded = breakpoint === 'expanded';
   const isEmpty = useSummaryCounts()?.summaryCount === 0;
   const { selectedId, openSummary, deleteSummary, clearSelection } =
     useHistorySelection(isExpanded);
   // An empty History has nothing to select, so its message takes the whole width.
   const isSideBySide = isExpanded && !isEmpty;
+  // A summary that stays selected when the window narrows has its own toolbar.
+  const isTabBarHidden = breakpoint === 'compact' && selectedId !== null;
+
+  useLayoutEffect(() => {
+    navigation.setOptions({
+      tabBarStyle: { display: isTabBarHidden ? 'none' : 'flex' },
+    });
+  }, [navigation, isTabBarHidden]);
 
   useEffect(() => {
     if (isEmpty) {
@@ -35,12 +52,17 @@ export function HistoryScreen() {
         selectedId === null ? (
           isSideBySide && <NoSelectionPane />
         ) : (
-          <SummaryView
-            key={selectedId}
-            summaryId={selectedId}
-            onBack={isExpanded ? undefined : clearSelection}
-            onClose={clearSelection}
-          />
+          // Without a tab bar height, the summary applies the bottom inset itself.
+          <BottomTabBarHeightContext
+            value={isTabBarHidden ? undefined : tabBarHeight}
+          >
+            <SummaryView
+              key={selectedId}
+              summaryId={selectedId}
+              onBack={isExpanded ? undefined : clearSelection}
+              onClose={clearSelection}
+            />
+          </BottomTabBarHeightContext>
         )
       }
     />

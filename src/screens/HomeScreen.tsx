@@ -13,6 +13,7 @@ import { TextSource } from '../components/summary-form/TextSource';
 import { useSummaryForm } from '../components/summary-form/useSummaryForm';
 import { spacing } from '../constants/theme';
 import { useBreakpoint } from '../hooks/useBreakpoint';
+import { useHasLargeText } from '../hooks/useHasLargeText';
 import { useSharedSource } from '../hooks/useSharedSource';
 import { setOptions } from '../stores/draftStore';
 
@@ -26,7 +27,8 @@ export function HomeScreen() {
   const form = useSummaryForm();
   const { needsConfirmation } = useSharedSource();
   const { width, fontScale } = useWindowDimensions();
-  const hasTwoColumns = useBreakpoint() === 'expanded';
+  const hasLargeText = useHasLargeText();
+  const hasTwoColumns = useBreakpoint() === 'expanded' && !hasLargeText;
 
   return (
     <Screen
@@ -61,6 +63,7 @@ export function HomeScreen() {
         </View>
         <View style={hasTwoColumns && styles.optionsColumn}>
           <OptionControls
+            layout={hasTwoColumns ? 'list' : 'chips'}
             options={form.options}
             onChange={setOptions}
             sourceType={form.sourceType}

@@ -1,7 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { Banner, EmptyState, Screen } from '../components/common';
+import {
+  Banner,
+  LoadErrorState,
+  OfflineState,
+  Screen,
+} from '../components/common';
 import {
   PrivacySections,
   PrivacySkeleton,
@@ -11,11 +16,10 @@ import { useIsOnline } from '../hooks/useIsOnline';
 import { usePrivacyStatement } from '../hooks/usePrivacyStatement';
 
 export function PrivacyScreen() {
-  const { t } = useTranslation(['settings', 'common']);
+  const { t } = useTranslation('settings');
   const navigation = useNavigation();
   const isOnline = useIsOnline();
   const { statement, hasFailed, retry } = usePrivacyStatement();
-  const failure = isOnline ? 'error' : 'offline';
 
   return (
     <Screen
@@ -29,15 +33,17 @@ export function PrivacyScreen() {
       )}
       {statement && <PrivacySections {...statement} />}
       {!statement && !hasFailed && <PrivacySkeleton />}
-      {!statement && hasFailed && (
-        <EmptyState
-          icon={isOnline ? 'alert-circle-outline' : 'cloud-offline-outline'}
-          tone={isOnline ? 'danger' : 'warning'}
-          title={t(`privacy.${failure}.title`)}
-          message={t(`privacy.${failure}.message`)}
-          action={{ label: t('common:actions.retry'), onPress: retry }}
-        />
-      )}
+      {!statement &&
+        hasFailed &&
+        (isOnline ? (
+          <LoadErrorState
+            title={t('privacy.error.title')}
+            message={t('privacy.error.message')}
+            onRetry={retry}
+          />
+        ) : (
+          <OfflineState message={t('privacy.offline')} />
+        ))}
     </Screen>
   );
 }

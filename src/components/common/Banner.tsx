@@ -1,6 +1,7 @@
 import { useEffect } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { radius, spacing, tones, type Tone } from '../../constants/theme';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 import { useTheme } from '../../hooks/useTheme';
 import { announceMessage } from '../../utils/announce';
 import { Icon, type IconName } from './Icon';
@@ -31,6 +32,7 @@ export function Banner({
   action,
   style,
 }: BannerProps) {
+  const hasLargeText = useHasLargeText();
   const { colors } = useTheme();
   const { foreground, background } = tones[tone];
   const isAlert = tone === 'warning' || tone === 'danger';
@@ -45,7 +47,9 @@ export function Banner({
     <View
       style={[styles.banner, { backgroundColor: colors[background] }, style]}
     >
-      <Icon name={icon ?? DEFAULT_ICONS[tone]} size={18} color={foreground} />
+      {!hasLargeText && (
+        <Icon name={icon ?? DEFAULT_ICONS[tone]} size={18} color={foreground} />
+      )}
       <Text
         role={isAlert ? 'alert' : undefined}
         variant="bodySmall"

@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { radius, sizes, spacing, type ColorName } from '../../constants/theme';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 import { useTheme } from '../../hooks/useTheme';
 import { Icon, type IconName } from './Icon';
 import { Spinner } from './Spinner';
@@ -53,6 +54,7 @@ export function Button({
   style,
   ...props
 }: ButtonProps) {
+  const hasLargeText = useHasLargeText();
   const { colors } = useTheme();
   const { foreground, background, border } = getPalette(
     variant,
@@ -76,7 +78,7 @@ export function Button({
       {...props}
     >
       {isLoading && <Spinner size={iconSize} color={foreground} isDecorative />}
-      {!isLoading && icon && (
+      {!isLoading && !hasLargeText && icon && (
         <Icon name={icon} size={iconSize} color={foreground} />
       )}
       <Text

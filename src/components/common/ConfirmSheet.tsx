@@ -20,7 +20,7 @@ interface ConfirmSheetProps extends SheetStateProps {
   isLoading?: boolean;
   isConfirmDisabled?: boolean;
   error?: string | null;
-  /** Shown below the message, such as a field for a typed confirmation. */
+  /** Pinned above the buttons, such as a field for a typed confirmation. */
   children?: ReactNode;
 }
 
@@ -43,25 +43,29 @@ export function ConfirmSheet({
       {...sheetProps}
       isDismissible={!isLoading}
       illustration={<IconTile icon={icon} tone={tone} size="large" />}
+      footer={
+        <>
+          {children}
+          {!!error && <Banner tone="danger" message={error} />}
+          <Button
+            label={confirmLabel}
+            variant={tone}
+            haptic={tone === 'danger' ? 'warning' : undefined}
+            isLoading={isLoading}
+            isDisabled={isConfirmDisabled}
+            // A second press must not confirm again while the sheet slides away.
+            onPress={() => sheetProps.isOpen && onConfirm()}
+          />
+          <Button
+            label={cancelLabel ?? t('actions.cancel')}
+            variant="plain"
+            isDisabled={isLoading}
+            onPress={sheetProps.onClose}
+          />
+        </>
+      }
     >
       <Text color="textSecondary">{message}</Text>
-      {children}
-      {!!error && <Banner tone="danger" message={error} />}
-      <Button
-        label={confirmLabel}
-        variant={tone}
-        haptic={tone === 'danger' ? 'warning' : undefined}
-        isLoading={isLoading}
-        isDisabled={isConfirmDisabled}
-        // A second press must not confirm again while the sheet slides away.
-        onPress={() => sheetProps.isOpen && onConfirm()}
-      />
-      <Button
-        label={cancelLabel ?? t('actions.cancel')}
-        variant="plain"
-        isDisabled={isLoading}
-        onPress={sheetProps.onClose}
-      />
     </Sheet>
   );
 }

@@ -20,6 +20,7 @@ interface ListRowProps {
   trailing?: ReactNode;
   onPress?(): void;
   isDisabled?: boolean;
+  'aria-label'?: string;
 }
 
 export function ListRow({
@@ -31,6 +32,7 @@ export function ListRow({
   trailing,
   onPress,
   isDisabled,
+  'aria-label': label,
 }: ListRowProps) {
   const styles = useStyles();
   const isNarrow = useIsNarrow();
@@ -74,6 +76,7 @@ export function ListRow({
   }
   return (
     <Touchable
+      aria-label={label}
       onPress={onPress}
       isDisabled={isDisabled}
       style={[styles.row, isDisabled && styles.disabled]}

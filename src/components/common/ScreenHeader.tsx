@@ -3,11 +3,13 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { sizes, spacing } from '../../constants/theme';
 import { IconButton } from './IconButton';
-import { Text } from './Text';
+import { MAX_COMPACT_FONT_SCALE, Text } from './Text';
 
 export interface ScreenHeaderProps {
   /** Large by itself, and small beside a back or close button. */
   title?: string;
+  /** One small line in the bar of a screen that has no `title`. */
+  caption?: string;
   onBack?(): void;
   onClose?(): void;
   /** Controls at the end of the header. */
@@ -16,6 +18,7 @@ export interface ScreenHeaderProps {
 
 export function ScreenHeader({
   title,
+  caption,
   onBack,
   onClose,
   actions,
@@ -48,6 +51,16 @@ export function ScreenHeader({
         {!!title && (
           <Text role="heading" variant="title" numberOfLines={2}>
             {title}
+          </Text>
+        )}
+        {!!caption && (
+          <Text
+            variant="labelSmall"
+            numberOfLines={1}
+            maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
+            style={!onBack && styles.leadingCaption}
+          >
+            {caption}
           </Text>
         )}
       </View>
@@ -84,5 +97,6 @@ const styles = StyleSheet.create({
     minHeight: sizes.button,
     paddingHorizontal: spacing.sm,
   },
+  leadingCaption: { marginLeft: spacing.md },
   barTitle: { flex: 1, paddingHorizontal: spacing.xs },
 });

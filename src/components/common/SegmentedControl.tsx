@@ -1,5 +1,6 @@
 import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { radius, shadows, spacing } from '../../constants/theme';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 import { useIsNarrow } from '../../hooks/useIsNarrow';
 import { createThemedStyles } from '../../hooks/useTheme';
 import { Icon, type IconName } from './Icon';
@@ -37,9 +38,11 @@ export function SegmentedControl<Value extends string | number>({
 }: SegmentedControlProps<Value>) {
   const styles = useStyles();
   const isNarrow = useIsNarrow();
+  const hasLargeText = useHasLargeText();
   const isTabs = kind === 'tabs';
   // Otherwise each segment is as wide as its label needs, and the row wraps.
   const hasEqualWidths = options.length === 2 && !isNarrow;
+  const hasTwoColumns = options.length > 2 && isNarrow && hasLargeText;
   return (
     <View
       role={isTabs ? 'tablist' : 'radiogroup'}
@@ -58,7 +61,11 @@ export function SegmentedControl<Value extends string | number>({
             aria-checked={isTabs ? undefined : isSelected}
             haptic="selection"
             onPress={() => onChange(option.value)}
-            style={[styles.segment, hasEqualWidths && styles.equalWidth]}
+            style={[
+              styles.segment,
+              hasEqualWidths && styles.equalWidth,
+              hasTwoColumns && styles.halfWidth,
+            ]}
           >
             <View style={[styles.content, isSelected && styles.selected]}>
               {option.icon && !isNarrow && (
@@ -84,6 +91,7 @@ const useStyles = createThemedStyles(({ colors }) => ({
   },
   segment: { flexGrow: 1, minWidth: 52, padding: TRACK_PADDING },
   equalWidth: { flexBasis: 0 },
+  halfWidth: { flexBasis: '50%' },
   content: {
     flexGrow: 1,
     flexDirection: 'row',

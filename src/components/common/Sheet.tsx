@@ -3,22 +3,27 @@ import { useTranslation } from 'react-i18next';
 import { useWindowDimensions, View } from 'react-native';
 import ActionSheet, { ScrollView } from 'react-native-actions-sheet';
 import { useReducedMotion } from 'react-native-reanimated';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { fixedColors, radius, sizes, spacing } from '../../constants/theme';
 import { useActionSheet } from '../../hooks/useActionSheet';
+import { useCanPinActions } from '../../hooks/useCanPinActions';
 import type { SheetStateProps } from '../../hooks/useSheet';
+import { ParentSheetContext } from '../../hooks/useSheetStack';
 import { createThemedStyles } from '../../hooks/useTheme';
 import { Text } from './Text';
 import { ToastHost } from './ToastHost';
 
 /** Leaves part of the backdrop to tap above a long sheet. */
-const MAX_CONTENT_HEIGHT_RATIO = 0.8;
+const MAX_CONTENT_HEIGHT_RATIO = 0.86;
+/** In a shorter window, the illustration would push the text out of view. */
+const MIN_ILLUSTRATED_HEIGHT = 700;
 
 interface SheetProps extends SheetStateProps {
   title: string;
   subtitle?: string;
   /** Shown above the title, such as a large IconTile. */
   illustration?: ReactNode;
-  /** Pinned below the scrolling content. */
+  /** Pinned below the scrolling content, if the window has room. */
   footer?: ReactNode;
   /** False ignores the backdrop, the swipe and Android's back button. */
   isDismissible?: boolean;
@@ -36,9 +41,15 @@ export function Sheet({
 }: SheetProps) {
   const styles = useStyles();
   const { t } = useTranslation();
-  const maxHeight = useWindowDimensions().height * MAX_CONTENT_HEIGHT_RATIO;
+  const { height, fontScale } = useWindowDimensions();
+  const insets = useSafeAreaInsets();
+  const safeHeight = height - insets.top - insets.bottom;
+  const isFooterPinned = useCanPinActions();
   const isMotionReduced = useReducedMotion();
-  const actionSheetProps = useActionSheet(stateProps, isDismissible);
+  const { sheetId, ...actionSheetProps } = useActionSheet(
+    stateProps,
+    isDismissible,
+  );
   return (
     <ActionSheet
       {...actionSheetProps}
@@ -52,25 +63,35 @@ export function Sheet({
       indicatorStyle={styles.indicator}
       ExtraOverlayComponent={<ToastHost isInSheet />}
     >
-      <ScrollView
-        keyboardShouldPersistTaps="handled"
-        style={[styles.scroll, { maxHeight }]}
-        contentContainerStyle={styles.content}
+      <View
+        style={[
+          styles.shrink,
+          { maxHeight: safeHeight * MAX_CONTENT_HEIGHT_RATIO },
+        ]}
       >
-        {illustration}
-        <View style={styles.header}>
-          <Text role="heading" variant="title">
-            {title}
-          </Text>
-          {!!subtitle && (
-            <Text variant="bodySmall" color="textSecondary">
-              {subtitle}
+        <ScrollView
+          keyboardShouldPersistTaps="handled"
+          style={styles.shrink}
+          contentContainerStyle={styles.content}
+        >
+          {safeHeight / fontScale >= MIN_ILLUSTRATED_HEIGHT && illustration}
+          <View style={styles.header}>
+            <Text role="heading" variant="title">
+              {title}
             </Text>
-          )}
-        </View>
-        {children}
-      </ScrollView>
-      {!!footer && <View style={styles.footer}>{footer}</View>}
+            {!!subtitle && (
+              <Text variant="bodySmall" color="textSecondary">
+                {subtitle}
+              </Text>
+            )}
+          </View>
+          <ParentSheetContext value={sheetId}>{children}</ParentSheetContext>
+          {!isFooterPinned && footer}
+        </ScrollView>
+        {isFooterPinned && !!footer && (
+          <View style={styles.footer}>{footer}</View>
+        )}
+      </View>
     </ActionSheet>
   );
 }
@@ -89,7 +110,7 @@ const useStyles = createThemedStyles(({ colors }) => ({
     marginTop: 10,
     backgroundColor: colors.border,
   },
-  scroll: { flexGrow: 0, flexShrink: 1 },
+  shrink: { flexGrow: 0, flexShrink: 1 },
   content: {
     gap: spacing.md,
     paddingHorizontal: 20,
@@ -97,5 +118,10 @@ const useStyles = createThemedStyles(({ colors }) => ({
     paddingBottom: spacing.lg,
   },
   header: { gap: 2 },
-  footer: { gap: spacing.sm, paddingHorizontal: 20, paddingBottom: spacing.lg },
+  footer: {
+    gap: spacing.sm,
+    paddingHorizontal: 20,
+    paddingTop: spacing.sm,
+    paddingBottom: spacing.lg,
+  },
 }));

@@ -11,8 +11,14 @@ import {
 import { useTheme } from '../../hooks/useTheme';
 
 export const MAX_FONT_SCALE = 2;
+/** Keeps the labels of a bar or of a fixed-size control on one line. */
+export const MAX_COMPACT_FONT_SCALE = 1.3;
 /** Large headings grow less, so that one long word still fits a small phone. */
-const MAX_HEADING_FONT_SCALE = 1.4;
+const MAX_HEADING_FONT_SCALES: Partial<Record<TextVariant, number>> = {
+  hero: 1.4,
+  display: 1.4,
+  title: 1.6,
+};
 
 export interface TextProps extends NativeTextProps {
   variant?: TextVariant;
@@ -28,13 +34,10 @@ export function Text({
   ...props
 }: TextProps) {
   const { colors } = useTheme();
-  const isLargeHeading =
-    typography[variant].fontSize >= typography.title.fontSize;
+
   return (
     <NativeText
-      maxFontSizeMultiplier={
-        isLargeHeading ? MAX_HEADING_FONT_SCALE : MAX_FONT_SCALE
-      }
+      maxFontSizeMultiplier={MAX_HEADING_FONT_SCALES[variant] ?? MAX_FONT_SCALE}
       style={[
         typography[variant],
         variant === 'quote' && italicFont,

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { spacing } from '../../constants/theme';
-import { CoverFan, EmptyState } from '../common';
+import { CoverFan, EmptyState, LoadErrorState, OfflineState } from '../common';
 import { HistorySkeleton } from './HistorySkeleton';
 
 export type PlaceholderState =
@@ -20,7 +20,7 @@ export function HistoryPlaceholder({
   onClearQuery,
   onRetry,
 }: HistoryPlaceholderProps) {
-  const { t } = useTranslation(['history', 'common']);
+  const { t } = useTranslation('history');
   const navigation = useNavigation();
 
   switch (state) {
@@ -37,22 +37,13 @@ export function HistoryPlaceholder({
         />
       );
     case 'offline':
-      return (
-        <EmptyState
-          icon="cloud-offline-outline"
-          tone="warning"
-          title={t('offline.title')}
-          message={t('offline.message')}
-        />
-      );
+      return <OfflineState message={t('offline')} />;
     case 'loadError':
       return (
-        <EmptyState
-          icon="alert-circle-outline"
-          tone="danger"
+        <LoadErrorState
           title={t('loadError.title')}
           message={t('loadError.message')}
-          action={{ label: t('common:actions.retry'), onPress: onRetry }}
+          onRetry={onRetry}
         />
       );
     case 'empty':

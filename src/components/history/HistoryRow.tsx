@@ -6,6 +6,7 @@ import { spacing } from '../../constants/theme';
 import { formatDate, formatTime } from '../../i18n/format';
 import type { SummaryListItem } from '../../services/cache/reads';
 import type { DateGroup } from '../../utils/dateGroups';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 import { Badge, Text, Thumbnail } from '../common';
 import { getStatusBadge } from './statusBadge';
 import { SwipeToDeleteCard, type OpenCardRef } from './SwipeToDeleteCard';
@@ -44,6 +45,7 @@ export const HistoryRow = memo(function HistoryRow({
   onDelete,
 }: HistoryRowProps) {
   const { t } = useTranslation(['history', 'summary', 'common']);
+  const hasLargeText = useHasLargeText();
   const title = summary.title || t(`summary:untitled.${summary.sourceType}`);
   const sourceLine = getSourceLine(summary, t);
   const mode = t(`common:options.mode.${summary.mode}.label`);
@@ -68,10 +70,18 @@ export const HistoryRow = memo(function HistoryRow({
           sourceKind={summary.sourceKind}
         />
         <View style={styles.texts}>
-          <Text variant="heading" numberOfLines={2} style={styles.title}>
+          <Text
+            variant="heading"
+            numberOfLines={hasLargeText ? 4 : 2}
+            style={styles.title}
+          >
             {title}
           </Text>
-          <Text variant="caption" color="textSecondary" numberOfLines={1}>
+          <Text
+            variant="caption"
+            color="textSecondary"
+            numberOfLines={hasLargeText ? 2 : 1}
+          >
             {sourceLine}
           </Text>
           <View style={styles.footer}>

@@ -1,19 +1,12 @@
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { spacing } from '../../constants/theme';
-import { Card, Skeleton } from '../common';
+import { Card, LoadingView, Skeleton } from '../common';
 
 const TITLE_WIDTHS = ['72%', '48%', '84%', '60%', '76%'] as const;
 
 export function HistorySkeleton() {
-  const { t } = useTranslation();
   return (
-    <View
-      accessible
-      role="progressbar"
-      aria-label={t('loading')}
-      style={styles.list}
-    >
+    <LoadingView style={styles.list}>
       <Skeleton width={64} style={styles.header} />
       {TITLE_WIDTHS.map(titleWidth => (
         <Card key={titleWidth} style={styles.row}>
@@ -25,7 +18,7 @@ export function HistorySkeleton() {
           </View>
         </Card>
       ))}
-    </View>
+    </LoadingView>
   );
 }
 

@@ -7,11 +7,9 @@ import Swipeable, {
 } from 'react-native-gesture-handler/ReanimatedSwipeable';
 import { radius, spacing } from '../../constants/theme';
 import { createThemedStyles } from '../../hooks/useTheme';
-import { Icon, Text, Touchable } from '../common';
+import { Icon, MAX_COMPACT_FONT_SCALE, Text, Touchable } from '../common';
 
 const ACTION_WIDTH = 96;
-/** Keeps "Supprimer" within ACTION_WIDTH. */
-const MAX_ACTION_FONT_SCALE = 1.3;
 
 /** The one card of a list that shows its Delete button, if any. */
 export type OpenCardRef = RefObject<SwipeableMethods | null>;
@@ -84,7 +82,7 @@ export function SwipeToDeleteCard({
           <Text
             variant="badge"
             color="onDanger"
-            maxFontSizeMultiplier={MAX_ACTION_FONT_SCALE}
+            maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
           >
             {t('delete')}
           </Text>

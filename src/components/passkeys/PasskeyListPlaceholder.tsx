@@ -4,57 +4,50 @@ import { getErrorMessage } from '../../api/errorMessage';
 import { radius, spacing } from '../../constants/theme';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { loadPasskeys } from '../../stores/passkeyStore';
-import { Card, EmptyState, Skeleton } from '../common';
+import {
+  Card,
+  LoadErrorState,
+  LoadingView,
+  OfflineState,
+  Skeleton,
+} from '../common';
 
 /** The offline, failed or loading state of a list that has not arrived. */
 export function PasskeyListPlaceholder({ loadError }: { loadError: unknown }) {
-  const { t } = useTranslation(['passkeys', 'common']);
+  const { t } = useTranslation('passkeys');
   const isOnline = useIsOnline();
 
   if (!isOnline) {
-    return (
-      <EmptyState
-        icon="cloud-offline-outline"
-        tone="warning"
-        title={t('offlineTitle')}
-        message={t('offlineMessage')}
-      />
-    );
+    return <OfflineState message={t('offlineMessage')} />;
   }
   if (loadError) {
     return (
-      <EmptyState
-        icon="alert-circle-outline"
-        tone="warning"
+      <LoadErrorState
         title={t('loadFailedTitle')}
         message={getErrorMessage(loadError)}
-        action={{ label: t('common:actions.retry'), onPress: loadPasskeys }}
+        onRetry={loadPasskeys}
       />
     );
   }
   return (
-    <>
+    <LoadingView style={styles.skeleton}>
       <View style={styles.explanation}>
         <Skeleton />
         <Skeleton width="70%" />
       </View>
-      <Card
-        accessible
-        role="progressbar"
-        aria-label={t('common:loading')}
-        style={styles.row}
-      >
+      <Card style={styles.row}>
         <Skeleton width={34} height={34} borderRadius={radius.tile} />
         <View style={styles.lines}>
           <Skeleton width="65%" />
           <Skeleton width="35%" height={10} />
         </View>
       </Card>
-    </>
+    </LoadingView>
   );
 }
 
 const styles = StyleSheet.create({
+  skeleton: { gap: spacing.md },
   explanation: { gap: spacing.md, margin: spacing.xs },
   row: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
   lines: { flex: 1, gap: spacing.sm },

@@ -7,7 +7,12 @@ import { createThemedStyles } from '../../hooks/useTheme';
 import { formatDuration } from '../../i18n/format';
 import { estimateSeconds } from '../../services/speech/utterances';
 import { usePreferencesStore } from '../../stores/preferencesStore';
-import { IconButton, ProgressBar, Text } from '../common';
+import {
+  IconButton,
+  ProgressBar,
+  MAX_COMPACT_FONT_SCALE,
+  Text,
+} from '../common';
 import { ChapterSkipButton } from './ChapterSkipButton';
 import { NoVoiceHelp } from './NoVoiceHelp';
 import { SpeedButton } from './SpeedButton';
@@ -62,7 +67,11 @@ export function PlayerBar({ player, hasChapters }: PlayerBarProps) {
     <View style={styles.track}>
       <View style={styles.trackLabels}>
         <VoiceButton player={player} />
-        <Text variant="caption" color="textSecondary">
+        <Text
+          maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
+          variant="caption"
+          color="textSecondary"
+        >
           {t('timeLeft', { duration: formatDuration(secondsLeft) })}
         </Text>
       </View>

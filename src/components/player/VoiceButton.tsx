@@ -12,6 +12,7 @@ import {
   OptionRow,
   Sheet,
   Skeleton,
+  MAX_COMPACT_FONT_SCALE,
   Text,
   Touchable,
 } from '../common';
@@ -53,7 +54,12 @@ export function VoiceButton({ player }: { player: ReadAloud }) {
         onPress={sheet.open}
         style={styles.button}
       >
-        <Text variant="captionStrong" numberOfLines={1} style={styles.name}>
+        <Text
+          maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
+          variant="captionStrong"
+          numberOfLines={1}
+          style={styles.name}
+        >
           {getName(currentVoice)}
         </Text>
         <Icon name="chevron-down" size={13} />

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { User } from '../../api/types';
 import { spacing } from '../../constants/theme';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 import { useIsNarrow } from '../../hooks/useIsNarrow';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { useRestorePurchase } from '../../hooks/useRestorePurchase';
@@ -12,6 +13,7 @@ export function AccountCard({ user }: { user: User }) {
   const { t } = useTranslation('settings');
   const navigation = useNavigation();
   const isOnline = useIsOnline();
+  const hasLargeText = useHasLargeText();
   const isNarrow = useIsNarrow();
   const { restorePurchase, isRestoring } = useRestorePurchase();
   const isRestoreInline = user.lifetime && !isNarrow;
@@ -36,7 +38,7 @@ export function AccountCard({ user }: { user: User }) {
   return (
     <Card style={styles.card}>
       <View style={styles.identity}>
-        <Logo size={44} />
+        {!hasLargeText && <Logo size={44} />}
         <View style={styles.texts}>
           <Text variant={isNarrow ? 'labelSmall' : 'label'}>{user.email}</Text>
           <View style={styles.status}>

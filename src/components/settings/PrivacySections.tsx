@@ -1,8 +1,7 @@
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { PrivacyStatement } from '../../api/privacy';
 import { spacing } from '../../constants/theme';
-import { Skeleton, Text } from '../common';
+import { LoadingView, Skeleton, Text } from '../common';
 
 const SKELETON_TITLE_WIDTHS = ['44%', '58%', '50%'] as const;
 
@@ -26,14 +25,8 @@ export function PrivacySections({ sections }: PrivacyStatement) {
 }
 
 export function PrivacySkeleton() {
-  const { t } = useTranslation();
   return (
-    <View
-      accessible
-      role="progressbar"
-      aria-label={t('loading')}
-      style={styles.sections}
-    >
+    <LoadingView style={styles.sections}>
       {SKELETON_TITLE_WIDTHS.map(titleWidth => (
         <View key={titleWidth} style={styles.section}>
           <Skeleton width={titleWidth} height={20} />
@@ -43,7 +36,7 @@ export function PrivacySkeleton() {
           <Skeleton width="64%" />
         </View>
       ))}
-    </View>
+    </LoadingView>
   );
 }
 

@@ -75,22 +75,26 @@ export function PublicLinkSheet({
         {...commonProps}
         illustration={<IconTile icon="link-outline" size="large" />}
         title={t('link.confirmTitle')}
+        footer={
+          <>
+            {banner}
+            <Button
+              label={t('link.publish')}
+              isLoading={isPending}
+              isDisabled={!isOnline}
+              // A press must not publish while the dismissed sheet slides away.
+              onPress={() => sheetProps.isOpen && runAction(publishLink)}
+            />
+            <Button
+              label={t('common:actions.cancel')}
+              variant="plain"
+              isDisabled={isPending}
+              onPress={sheetProps.onClose}
+            />
+          </>
+        }
       >
         <Text color="textSecondary">{t('link.confirmMessage')}</Text>
-        {banner}
-        <Button
-          label={t('link.publish')}
-          isLoading={isPending}
-          isDisabled={!isOnline}
-          // A press must not publish while the dismissed sheet slides away.
-          onPress={() => sheetProps.isOpen && runAction(publishLink)}
-        />
-        <Button
-          label={t('common:actions.cancel')}
-          variant="plain"
-          isDisabled={isPending}
-          onPress={sheetProps.onClose}
-        />
       </Sheet>
     );
   }

@@ -1,15 +1,19 @@
-import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCodeRequest } from '../../hooks/useCodeRequest';
 import { Button, TextField } from '../common';
 
-export function EmailForm({ onCodeSent }: { onCodeSent(email: string): void }) {
+interface EmailFormProps {
+  text: string;
+  onChangeText(text: string): void;
+  onCodeSent(email: string): void;
+}
+
+export function EmailForm({ text, onChangeText, onCodeSent }: EmailFormProps) {
   const { t } = useTranslation('signIn');
   const { isSending, errorMessage, clearError, sendCode } = useCodeRequest();
-  const [text, setText] = useState('');
 
   function changeText(nextText: string): void {
-    setText(nextText);
+    onChangeText(nextText);
     clearError();
   }
 

@@ -1,6 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { MAX_PASTED_CHARACTERS } from '../../constants/limits';
+import { spacing } from '../../constants/theme';
 import { formatNumber } from '../../i18n/format';
 import { Text } from '../common';
 
@@ -22,5 +23,9 @@ export function CharacterCounter({ count }: { count: number }) {
 }
 
 const styles = StyleSheet.create({
-  counter: { fontVariant: ['tabular-nums'] },
+  counter: {
+    marginLeft: 'auto',
+    paddingVertical: spacing.xs,
+    fontVariant: ['tabular-nums'],
+  },
 });

@@ -1,6 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { spacing } from '../../constants/theme';
+import { useHasLargeText } from '../../hooks/useHasLargeText';
 import { useIsNarrow } from '../../hooks/useIsNarrow';
 import { IconTile, Text } from '../common';
 
@@ -14,11 +15,19 @@ const KINDS = [
 /** What a link can point to, shown until there is a preview. */
 export function LinkKinds() {
   const { t } = useTranslation('home');
+  const hasLargeText = useHasLargeText();
   const isNarrow = useIsNarrow();
   return (
     <View style={styles.kinds}>
       {KINDS.map(({ kind, icon, tone }) => (
-        <View key={kind} style={isNarrow ? styles.gridCell : styles.rowCell}>
+        <View
+          key={kind}
+          style={
+            isNarrow
+              ? [styles.gridCell, hasLargeText && styles.fullWidth]
+              : styles.rowCell
+          }
+        >
           <IconTile icon={icon} tone={tone} />
           <Text variant="caption" color="textSecondary" style={styles.label}>
             {t(`link.kinds.${kind}`)}
@@ -43,5 +52,6 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     gap: spacing.sm,
   },
+  fullWidth: { width: '100%' },
   label: { flexShrink: 1 },
 });

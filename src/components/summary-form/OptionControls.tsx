@@ -6,10 +6,10 @@ import { spacing } from '../../constants/theme';
 import { useAvailableOptions } from '../../hooks/useAvailableOptions';
 import { useSummaryOptions } from '../../hooks/useSummaryOptions';
 import { useSessionStore } from '../../stores/sessionStore';
-import { SectionLabel } from '../common';
+import { ListGroup, SectionLabel } from '../common';
 import { FormatCards } from './FormatCards';
 import { ModeControl } from './ModeControl';
-import { OptionChip } from './OptionChip';
+import { OptionPicker, type OptionLayout } from './OptionPicker';
 import { OptionNote } from './OptionNote';
 
 interface OptionControlsProps {
@@ -20,6 +20,8 @@ interface OptionControlsProps {
   sourceType?: SourceType;
   /** True for a source that is too long for Overall. */
   requiresChapters?: boolean;
+  /** How length, language and model are shown. `list` is taller, and names each one. */
+  layout?: OptionLayout;
 }
 
 /** Shows `options` as `useAvailableOptions` resolves them, which is what a request must send. */
@@ -28,12 +30,14 @@ export function OptionControls({
   onChange,
   sourceType,
   requiresChapters = false,
+  layout = 'chips',
 }: OptionControlsProps) {
   const { t } = useTranslation(['home', 'common']);
   const choices = useSummaryOptions();
   const capabilities = useSessionStore(state => state.capabilities);
   const availableOptions = useAvailableOptions(options, requiresChapters);
   const canTranslate = capabilities?.canTranslate ?? true;
+  const PickerGroup = layout === 'list' ? ListGroup : View;
 
   return (
     <View>
@@ -49,13 +53,15 @@ export function OptionControls({
         value={options.format}
         onChange={format => onChange({ ...options, format })}
       />
-      <View style={styles.chips}>
-        <OptionChip
+      <PickerGroup style={styles[layout]}>
+        <OptionPicker
+          layout={layout}
           {...choices.length}
           value={options.length}
           onChange={length => onChange({ ...options, length })}
         />
-        <OptionChip
+        <OptionPicker
+          layout={layout}
           {...choices.language}
           subtitle={canTranslate ? undefined : t('options.cannotTranslate')}
           options={choices.language.options.map(option => ({
@@ -65,7 +71,8 @@ export function OptionControls({
           value={availableOptions.language}
           onChange={language => onChange({ ...options, language })}
         />
-        <OptionChip
+        <OptionPicker
+          layout={layout}
           {...choices.model}
           subtitle={
             capabilities?.isBuiltIn ? t('options.builtInModel') : undefined
@@ -73,7 +80,7 @@ export function OptionControls({
           value={options.model}
           onChange={model => onChange({ ...options, model })}
         />
-      </View>
+      </PickerGroup>
       {availableOptions.language !== options.language && (
         <OptionNote
           message={t('options.languageIgnored', {
@@ -86,6 +93,7 @@ export function OptionControls({
 }
 
 const styles = StyleSheet.create({
+  list: { marginTop: spacing.lg },
   chips: {
     flexDirection: 'row',
     flexWrap: 'wrap',

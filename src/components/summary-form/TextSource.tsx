@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { TextInput } from 'react-native';
+import { TextInput, useWindowDimensions } from 'react-native';
 import { MAX_PASTED_CHARACTERS } from '../../constants/limits';
 import { spacing, typography } from '../../constants/theme';
 import { useBreakpoint } from '../../hooks/useBreakpoint';
@@ -23,7 +23,8 @@ export function TextSource() {
   const characterCount = useDraftStore(state => state.characterCount);
   const [isFocused, setIsFocused] = useState(false);
   const lineCount = LINE_COUNTS[useBreakpoint()];
-  const height = lineCount * typography.body.lineHeight;
+  const fontScale = Math.min(useWindowDimensions().fontScale, MAX_FONT_SCALE);
+  const height = lineCount * typography.body.lineHeight * fontScale;
   const isEditable = characterCount <= MAX_EDITABLE_CHARACTERS;
   const isOverLimit = characterCount > MAX_PASTED_CHARACTERS;
 

@@ -5,7 +5,14 @@ import { radius, spacing } from '../../constants/theme';
 import { useScrollIntoView } from '../../hooks/useScrollIntoView';
 import { createThemedStyles } from '../../hooks/useTheme';
 import type { Utterance } from '../../services/speech/utterances';
-import { Card, Icon, Spinner, Text, Touchable } from '../common';
+import {
+  Card,
+  Icon,
+  Spinner,
+  MAX_COMPACT_FONT_SCALE,
+  Text,
+  Touchable,
+} from '../common';
 import { Collapsible } from './Collapsible';
 import { SummaryText } from './SummaryText';
 
@@ -53,6 +60,7 @@ export function ChapterRow({
         >
           <View style={[styles.number, isOpen && styles.openNumber]}>
             <Text
+              maxFontSizeMultiplier={MAX_COMPACT_FONT_SCALE}
               variant="badge"
               color={isOpen ? 'onPrimary' : 'textSecondary'}
             >

@@ -2,7 +2,6 @@ import { useTranslation } from 'react-i18next';
 import { Text as NativeText, View } from 'react-native';
 import type { Summary, SummaryQuote } from '../../api/types';
 import { spacing, typography } from '../../constants/theme';
-import { useIsNarrow } from '../../hooks/useIsNarrow';
 import { useReadingStyle } from '../../hooks/useReadingStyle';
 import type { SheetStateProps } from '../../hooks/useSheet';
 import { createThemedStyles } from '../../hooks/useTheme';
@@ -34,7 +33,7 @@ export function PassageSheet({
   const styles = useStyles();
   const { t } = useTranslation('summary');
   const metrics = useReadingStyle(typography.prose);
-  const isNarrow = useIsNarrow();
+
   const { sourceUrl } = summary;
   const location = [...new Set([summary.title, quote?.sectionTitle])];
 
@@ -66,8 +65,7 @@ export function PassageSheet({
       {...sheetProps}
       title={t('quote.passageTitle')}
       subtitle={location.filter(Boolean).join(' · ')}
-      // Stacked and pinned, the buttons would leave no backdrop to tap on a small phone.
-      footer={!isNarrow && actions}
+      footer={actions}
     >
       {quote && (
         <Text selectable variant="prose" color="textSecondary" style={metrics}>
@@ -76,7 +74,6 @@ export function PassageSheet({
           {!!quote.contextAfter && `${quote.contextAfter.replace(/\.$/, '')}…`}
         </Text>
       )}
-      {isNarrow && actions}
     </Sheet>
   );
 }

@@ -1,9 +1,8 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getErrorMessage } from '../../api/errorMessage';
-import { reportUnexpectedError } from '../../api/errors';
 import type { Summary } from '../../api/types';
 import { MAX_TITLE_LENGTH } from '../../constants/limits';
+import { useAsyncAction } from '../../hooks/useAsyncAction';
 import type { SheetStateProps } from '../../hooks/useSheet';
 import { renameSummary } from '../../stores/summaryActions';
 import { Button, Sheet, TextField } from '../common';
@@ -16,24 +15,16 @@ export function RenameSheet({ summary, ...sheetProps }: RenameSheetProps) {
   const { t } = useTranslation('summary');
   /** Null until the user types. It survives a dismissal, so no typed text is lost. */
   const [draftTitle, setDraftTitle] = useState<string | null>(null);
-  const [errorMessage, setErrorMessage] = useState<string | null>(null);
-  const [isSaving, setIsSaving] = useState(false);
+  const { runAction, isPending: isSaving, errorMessage } = useAsyncAction();
   const title = draftTitle ?? summary.title;
   const canSave = title.trim() !== '' && !isSaving;
 
   async function saveTitle(): Promise<void> {
-    setIsSaving(true);
-    setErrorMessage(null);
-    try {
+    await runAction(async () => {
       await renameSummary(summary.id, title.trim());
       setDraftTitle(null);
       sheetProps.onClose();
-    } catch (error) {
-      reportUnexpectedError(error);
-      setErrorMessage(getErrorMessage(error));
-    } finally {
-      setIsSaving(false);
-    }
+    });
   }
 
   return (

@@ -40,10 +40,11 @@ export function SummaryContent({
     return (
       <>
         <StageList summary={summary} stage={stage} />
-        <ProseSkeleton />
+
         <Text variant="caption" color="textSecondary" align="center">
           {t('progress.canLeave')}
         </Text>
+        <ProseSkeleton />
       </>
     );
   }

@@ -1,5 +1,5 @@
 import { useMemo, useState } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, View } from 'react-native';
 import type { Summary, SummaryQuote } from '../../api/types';
 import { sizes, spacing } from '../../constants/theme';
 import { useBreakpoint } from '../../hooks/useBreakpoint';
@@ -10,6 +10,7 @@ import {
   useScrollController,
 } from '../../hooks/useScrollIntoView';
 import { useSheet } from '../../hooks/useSheet';
+import { createThemedStyles } from '../../hooks/useTheme';
 import type { LiveContent } from '../../services/liveContent';
 import { getQuoteLanguage } from '../../services/markdown/plainText';
 import { Screen } from '../common';
@@ -51,8 +52,10 @@ export function SummaryReader({
 }: SummaryReaderProps) {
   const summary = live ? mergeLiveContent(storedSummary, live) : storedSummary;
   const stage = live?.stage ?? null;
+  const styles = useStyles();
   const player = useReadAloud(storedSummary);
-  const { scrollProps, contentRef, revealRange } = useScrollController();
+  const { scrollProps, contentRef, revealRange, isTitleHidden } =
+    useScrollController();
   const passageSheet = useSheet();
   const [passageQuote, setPassageQuote] = useState<SummaryQuote | null>(null);
   const isNarrow = useIsNarrow();
@@ -76,17 +79,21 @@ export function SummaryReader({
 
   const hasChapterRows = summary.chapters.length > 0;
   const phoneGutter = mode === 'chapters' || isNarrow ? spacing.lg : spacing.xl;
-  const gutter = isCompact ? phoneGutter : spacing.xxxl;
+  const gutter = isCompact ? phoneGutter : spacing.xxl;
 
   return (
     <Screen
       isScrollable={false}
       maxWidth="100%"
       background={hasChapterRows ? 'background' : 'surface'}
+      caption={isTitleHidden ? summary.title : undefined}
       onBack={onBack}
       actions={<SummaryMenu summary={summary} onDelete={onDelete} />}
     >
-      <ScrollView {...scrollProps} style={styles.scroll}>
+      <ScrollView
+        {...scrollProps}
+        style={[styles.scroll, isTitleHidden && styles.scrolled]}
+      >
         <View
           ref={contentRef}
           collapsable={false}
@@ -109,7 +116,7 @@ export function SummaryReader({
       {summary.status === 'done' ? (
         <SummaryToolbar summary={summary} player={player} onDelete={onDelete} />
       ) : (
-        <View style={styles.footer}>
+        <View style={[styles.footer, { paddingHorizontal: gutter }]}>
           <View style={[styles.column, styles.footerColumn]}>
             {live ? (
               <ProgressFooter
@@ -131,8 +138,9 @@ export function SummaryReader({
   );
 }
 
-const styles = StyleSheet.create({
-  scroll: { flex: 1 },
+const useStyles = createThemedStyles(({ colors }) => ({
+  scroll: { flex: 1, borderTopWidth: 1, borderTopColor: 'transparent' },
+  scrolled: { borderTopColor: colors.border },
   content: { paddingBottom: spacing.xxl },
   column: {
     width: '100%',
@@ -141,9 +149,9 @@ const styles = StyleSheet.create({
     gap: spacing.xl,
   },
   footer: {
-    paddingHorizontal: spacing.lg,
-    paddingTop: spacing.sm,
-    paddingBottom: spacing.md,
+    paddingVertical: spacing.md,
+    borderTopWidth: 1,
+    borderTopColor: colors.border,
   },
   footerColumn: { gap: spacing.sm },
-});
+}));

@@ -5,7 +5,13 @@ import { spacing } from '../../constants/theme';
 import { useJobAnnouncements } from '../../hooks/useJobAnnouncements';
 import { useSummary } from '../../hooks/useSummary';
 import { deleteSummaryWithUndo } from '../../stores/deleteSummaryWithUndo';
-import { EmptyState, Screen, Skeleton } from '../common';
+import {
+  EmptyState,
+  LoadErrorState,
+  LoadingView,
+  Screen,
+  Skeleton,
+} from '../common';
 import { ProseSkeleton } from './ProseSkeleton';
 import { SummaryReader } from './SummaryReader';
 import { UnfinishedSummary } from './UnfinishedSummary';
@@ -34,12 +40,10 @@ export function SummaryView({ summaryId, onBack, onClose }: SummaryViewProps) {
   if (view.state === 'error') {
     return (
       <Screen onBack={onBack}>
-        <EmptyState
-          icon="cloud-offline-outline"
-          tone="warning"
+        <LoadErrorState
           title={t('loadFailed')}
           message={getErrorMessage(view.error)}
-          action={{ label: t('common:actions.retry'), onPress: view.retry }}
+          onRetry={view.retry}
         />
       </Screen>
     );
@@ -91,14 +95,8 @@ export function SummaryView({ summaryId, onBack, onClose }: SummaryViewProps) {
 }
 
 function LoadingSkeleton() {
-  const { t } = useTranslation();
   return (
-    <View
-      accessible
-      role="progressbar"
-      aria-label={t('loading')}
-      style={styles.skeleton}
-    >
+    <LoadingView style={styles.skeleton}>
       <View style={styles.skeletonHeader}>
         <Skeleton width={60} height={80} />
         <View style={styles.skeletonTitles}>
@@ -107,7 +105,7 @@ function LoadingSkeleton() {
         </View>
       </View>
       <ProseSkeleton />
-    </View>
+    </LoadingView>
   );
 }
 

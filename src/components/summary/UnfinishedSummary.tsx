@@ -1,10 +1,9 @@
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
 import type { Summary } from '../../api/types';
-import { sizes, spacing } from '../../constants/theme';
+import { sizes } from '../../constants/theme';
 import { describeJobError, type JobErrorText } from '../../utils/jobErrorText';
 import { openWebUrl } from '../../utils/webUrl';
-import { Button, EmptyState, IconButton, Screen, Text } from '../common';
+import { Button, EmptyState, IconButton, Screen } from '../common';
 import { NotChargedBadge } from './NotChargedBadge';
 import { RecoveryActions } from './RecoveryActions';
 
@@ -33,6 +32,7 @@ export function UnfinishedSummary({
 
   return (
     <Screen
+      caption={summary.title}
       onBack={onBack}
       maxWidth={sizes.formMaxWidth}
       actions={
@@ -56,22 +56,7 @@ export function UnfinishedSummary({
             onPress={() => openWebUrl(sourceUrl)}
           />
         )}
-        {!sourceUrl && !!summary.title && (
-          <Text
-            variant="caption"
-            color="textSecondary"
-            align="center"
-            numberOfLines={2}
-            style={styles.source}
-          >
-            {summary.title}
-          </Text>
-        )}
       </EmptyState>
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({
-  source: { maxWidth: '100%', paddingHorizontal: spacing.lg },
-});

@@ -9,6 +9,7 @@ export const common = {
   loading: 'Loading',
   deletion: { done: 'Summary deleted', undo: 'Undo' },
   offline: 'You’re offline. Saved summaries still open.',
+  offlineTitle: 'You’re offline',
   tabs: { New: 'New', History: 'History', Settings: 'Settings' },
   crash: {
     title: 'Something went wrong',

@@ -33,13 +33,10 @@ export const history = {
     message: 'No title matches your search. Try another word.',
     action: 'Show all summaries',
   },
-  offline: {
-    title: 'You’re offline',
-    message:
-      'No summary is saved on this device yet. Your history will appear once you’re back online.',
-  },
+  offline:
+    'No summary is saved on this device yet. Your history will appear once you’re back online.',
   loadError: {
-    title: 'History couldn’t be loaded',
+    title: 'Your history didn’t load',
     message: 'Your summaries are safe in your account. Try again in a moment.',
   },
   noSelection: {

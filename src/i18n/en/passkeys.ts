@@ -13,7 +13,6 @@ export const passkeys = {
   codeFallback: 'You can always sign in with an e-mail code too.',
   emptyTitle: 'No passkeys yet',
   loadFailedTitle: 'Your passkeys didn’t load',
-  offlineTitle: 'You’re offline',
   offlineMessage: 'Your passkeys will appear here when you reconnect.',
   row: {
     title: 'Added {{date}}, {{time}}',

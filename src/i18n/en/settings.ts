@@ -29,10 +29,7 @@ export const settings = {
   privacy: {
     title: 'Privacy',
     savedCopy: 'This is the last copy saved on this device.',
-    offline: {
-      title: 'You’re offline',
-      message: 'Connect to the internet to read the privacy statement.',
-    },
+    offline: 'Connect to the internet to read the privacy statement.',
     error: {
       title: 'The statement didn’t load',
       message: 'Brefolio can’t be reached right now. Try again in a moment.',

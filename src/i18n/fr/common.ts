@@ -11,6 +11,7 @@ export const common: Translation<'common'> = {
   loading: 'Chargement',
   deletion: { done: 'Résumé supprimé', undo: 'Annuler' },
   offline: 'Vous êtes hors ligne. Vos résumés restent lisibles.',
+  offlineTitle: 'Vous êtes hors ligne',
   tabs: { New: 'Nouveau', History: 'Historique', Settings: 'Réglages' },
   crash: {
     title: 'Un problème est survenu',

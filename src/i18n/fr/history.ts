@@ -2,7 +2,7 @@ import type { Translation } from '../types';
 
 export const history: Translation<'history'> = {
   title: 'Historique',
-  search: { label: 'Rechercher par titre', clear: 'Effacer la recherche' },
+  search: { label: 'Chercher un titre', clear: 'Effacer la recherche' },
   groups: {
     today: 'Aujourd’hui',
     yesterday: 'Hier',
@@ -37,17 +37,14 @@ export const history: Translation<'history'> = {
       'Aucun titre ne correspond à votre recherche. Essayez un autre mot.',
     action: 'Voir tous les résumés',
   },
-  offline: {
-    title: 'Vous êtes hors ligne',
-    message:
-      'Aucun résumé n’est encore enregistré sur cet appareil. Votre historique apparaîtra au retour de la connexion.',
-  },
+  offline:
+    'Aucun résumé n’est encore enregistré sur cet appareil. Votre historique apparaîtra au retour de la connexion.',
   loadError: {
     title: 'Historique indisponible',
     message: 'Vos résumés sont intacts. Réessayez dans un instant.',
   },
   noSelection: {
     title: 'Choisissez un résumé',
-    message: 'Il s’ouvrira ici, pour le lire, l’écouter ou le partager.',
+    message: 'Vous pourrez le lire, l’écouter et le partager ici.',
   },
 };

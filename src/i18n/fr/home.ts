@@ -56,7 +56,7 @@ export const home: Translation<'home'> = {
     chapters_other: '{{count}} chapitres',
     previewUnavailable:
       'Pas d’aperçu pour l’instant. Vous pouvez quand même résumer ce lien.',
-    alternatives: { text: 'Coller le texte', file: 'Ajouter le fichier' },
+    alternatives: { text: 'Coller le texte', file: 'Ajouter comme fichier' },
   },
   file: {
     title: 'Ajoutez un document',
@@ -128,9 +128,9 @@ export const home: Translation<'home'> = {
       'Cette source dépasse {{limit}} caractères\u202f: elle est résumée chapitre par chapitre.',
     overallUnavailable: 'Cette source est trop longue pour un seul résumé.',
     cannotTranslate:
-      'Le moteur intégré ne traduit pas. Il garde la langue de la source.',
+      'Le modèle intégré ne traduit pas. Il garde la langue de la source.',
     languageIgnored:
-      '«\u202f{{language}}\u202f» n’est pas disponible\u202f: le moteur intégré garde la langue de la source.',
+      '«\u202f{{language}}\u202f» n’est pas disponible\u202f: le modèle intégré garde la langue de la source.',
     builtInModel: 'Intégré\u202f: retient les phrases clés, sans IA.',
   },
   consent: {
@@ -138,7 +138,7 @@ export const home: Translation<'home'> = {
     message:
       'Pour rédiger votre résumé, Brefolio envoie le texte, la page, le fichier ou la photo de votre choix à {{provider}}, un service d’IA. Ce contenu ne sert jamais à entraîner une IA. La question n’est posée qu’une fois.',
     confirm: 'Accepter et résumer',
-    cancel: 'Pas maintenant',
+    cancel: 'Plus tard',
   },
   share: {
     title: 'Remplacer votre texte\u202f?',

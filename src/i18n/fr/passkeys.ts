@@ -12,12 +12,12 @@ export const passkeys: Translation<'passkeys'> = {
   unsupported:
     'Cet appareil ne prend pas en charge les clés d’accès. Connectez-vous avec un code reçu par e-mail.',
   offline:
-    'Vous êtes hors ligne. Reconnectez-vous pour gérer vos clés d’accès.',
+    'Vous êtes hors ligne. Gérer vos clés d’accès nécessite une connexion.',
   codeFallback: 'La connexion par code reste toujours possible.',
   emptyTitle: 'Aucune clé d’accès',
-  loadFailedTitle: 'Impossible de charger vos clés d’accès',
-  offlineTitle: 'Vous êtes hors ligne',
-  offlineMessage: 'Vos clés d’accès s’afficheront ici au retour du réseau.',
+  loadFailedTitle: 'Clés d’accès indisponibles',
+  offlineMessage:
+    'Vos clés d’accès s’afficheront ici au retour de la connexion.',
   row: {
     title: 'Ajoutée le {{date}} à\u00a0{{time}}',
     lastUsed: 'Utilisée le {{date}}',

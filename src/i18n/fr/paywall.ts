@@ -26,8 +26,7 @@ export const paywall: Translation<'paywall'> = {
   finishUnlocking: 'Terminer l’activation',
   continue: 'Continuer',
   restore: 'Restaurer l’achat',
-  offline:
-    'Vous êtes hors ligne. Reconnectez-vous pour débloquer l’accès à vie.',
+  offline: 'Vous êtes hors ligne. L’achat nécessite une connexion.',
   owned: {
     title: 'Vous avez l’accès à vie',
     message: 'Ce compte est déjà débloqué. Vous n’avez plus rien à payer.',

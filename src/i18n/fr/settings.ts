@@ -2,7 +2,8 @@ import type { Translation } from '../types';
 
 export const settings: Translation<'settings'> = {
   title: 'Réglages',
-  offline: 'Hors ligne, les achats et les suppressions sont indisponibles.',
+  offline:
+    'Vous êtes hors ligne. Achats et suppressions nécessitent une connexion.',
   version: 'Brefolio {{version}}',
   sections: { preferences: 'Préférences', account: 'Compte' },
   purchase: {
@@ -32,11 +33,8 @@ export const settings: Translation<'settings'> = {
   privacy: {
     title: 'Confidentialité',
     savedCopy: 'Voici la dernière version enregistrée sur cet appareil.',
-    offline: {
-      title: 'Vous êtes hors ligne',
-      message:
-        'Connectez-vous à Internet pour lire la déclaration de confidentialité.',
-    },
+    offline:
+      'Connectez-vous à Internet pour lire la déclaration de confidentialité.',
     error: {
       title: 'Déclaration indisponible',
       message:

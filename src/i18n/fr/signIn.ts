@@ -13,7 +13,7 @@ export const signIn: Translation<'signIn'> = {
   },
   email: {
     label: 'Adresse e-mail',
-    placeholder: 'Votre adresse e-mail',
+    placeholder: 'Adresse e-mail',
     invalid: 'Saisissez une adresse comme nom@example.com.',
     submit: 'Recevoir un code',
   },

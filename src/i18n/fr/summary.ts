@@ -1,7 +1,7 @@
 import type { Translation } from '../types';
 
 export const summary: Translation<'summary'> = {
-  loadFailed: 'Ce résumé ne s’est pas chargé',
+  loadFailed: 'Résumé indisponible',
   linkFailed: 'Impossible d’ouvrir ce lien.',
   unavailableOffline: 'Indisponible hors ligne',
   notCharged: 'Aucun résumé gratuit utilisé',
@@ -32,10 +32,11 @@ export const summary: Translation<'summary'> = {
   },
   progress: {
     stageDone: '{{label}}, étape terminée',
-    canLeave: 'Vous pouvez partir. Le résumé vous attendra dans l’historique.',
+    canLeave:
+      'Vous pouvez quitter cet écran. Le résumé vous attendra dans l’historique.',
     reconnecting: 'Reconnexion… La rédaction se poursuit.',
     offline:
-      'Vous êtes hors ligne. La rédaction se poursuit et s’affichera à votre retour.',
+      'Vous êtes hors ligne. La rédaction se poursuit et s’affichera au retour de la connexion.',
     done: 'Votre résumé est prêt.',
   },
   chapters: {

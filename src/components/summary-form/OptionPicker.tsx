@@ -2,9 +2,18 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { spacing } from '../../constants/theme';
 import { useSheet } from '../../hooks/useSheet';
-import { Chip, OptionSheet, type IconName, type Option } from '../common';
+import {
+  Chip,
+  ListRow,
+  OptionSheet,
+  type IconName,
+  type Option,
+} from '../common';
 
-interface OptionChipProps<Value> {
+export type OptionLayout = 'chips' | 'list';
+
+interface OptionPickerProps<Value> {
+  layout: OptionLayout;
   title: string;
   subtitle?: string;
   icon: IconName;
@@ -14,25 +23,28 @@ interface OptionChipProps<Value> {
 }
 
 /** Shows the value of one option, and opens the sheet of its choices. */
-export function OptionChip<Value extends string>({
+export function OptionPicker<Value extends string>({
+  layout,
   icon,
   onChange,
   ...sheetProps
-}: OptionChipProps<Value>) {
+}: OptionPickerProps<Value>) {
   const { t } = useTranslation('home');
   const sheet = useSheet();
   const { title, options, value } = sheetProps;
   const label = options.find(option => option.value === value)?.label ?? value;
+  const controlProps = {
+    icon,
+    'aria-label': t('options.chipLabel', { name: title, value: label }),
+    onPress: sheet.open,
+  };
   return (
     <>
-      <Chip
-        label={label}
-        aria-label={t('options.chipLabel', { name: title, value: label })}
-        icon={icon}
-        hasChevron
-        onPress={sheet.open}
-        style={styles.chip}
-      />
+      {layout === 'list' ? (
+        <ListRow {...controlProps} title={title} value={label} />
+      ) : (
+        <Chip {...controlProps} label={label} hasChevron style={styles.chip} />
+      )}
       <OptionSheet {...sheet.props} {...sheetProps} onSelect={onChange} />
     </>
   );

@@ -1,0 +1,56 @@
+import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { Dimensions } from 'react-native';
+import { App } from '../../App';
+import { getServices } from '../../src/services/registry';
+import { buildSummary } from '../builders';
+import { signInTestUser } from '../signInTestUser';
+
+function resizeWindow(width, height) {
+  act(() =>
+    Dimensions.set({ window: { width, height, scale: 2, fontScale: 1 } }),
+  );
+}
+
+const queryHistoryTab = () => screen.queryByRole('tab', { name: 'History' });
+
+async function openSummary() {
+  await signInTestUser({ summaries: [buildSummary({ title: 'Walden' })] });
+  render(<App services={getServices()} />);
+  fireEvent.press(await screen.findByRole('tab', { name: 'History' }));
+  fireEvent.press(await screen.findByRole('button', { name: /^Walden, / }));
+  await screen.findByRole('button', { name: 'Listen' });
+}
+
+it('hides the tab bar while a selected summary covers the list', async () => {
+  resizeWindow(1180, 820);
+  await openSummary();
+
+  resizeWindow(390, 820);
+  expect(queryHistoryTab()).toBeNull();
+
+  fireEvent.press(screen.getByRole('button', { name: 'Back' }));
+  expect(queryHistoryTab()).toBeVisible();
+});
+
+it('opens a summary full screen on a phone in landscape', async () => {
+  resizeWindow(844, 390);
+
+  await openSummary();
+
+  expect(screen.getByRole('button', { name: 'Back' })).toBeOnTheScreen();
+});
+
+it('keeps the typed e-mail address when the phone rotates', async () => {
+  resizeWindow(390, 844);
+  render(<App services={getServices()} />);
+  fireEvent.changeText(
+    await screen.findByLabelText('E-mail address'),
+    'reader@example.com',
+  );
+
+  resizeWindow(844, 390);
+
+  expect(screen.getByLabelText('E-mail address')).toHaveDisplayValue(
+    'reader@example.com',
+  );
+});
