@@ -3,7 +3,8 @@ import { Dimensions } from 'react-native';
 import { App } from '../../App';
 import { getServices } from '../../src/services/registry';
 import { buildSummary } from '../builders';
-import { signInTestUser } from '../signInTestUser';
+import { advanceTimers, pressControl } from '../interactions';
+import { launchApp } from '../launchApp';
 
 function resizeWindow(width, height) {
   act(() =>
@@ -14,11 +15,9 @@ function resizeWindow(width, height) {
 const queryHistoryTab = () => screen.queryByRole('tab', { name: 'History' });
 
 async function openSummary() {
-  await signInTestUser({ summaries: [buildSummary({ title: 'Walden' })] });
-  render(<App services={getServices()} />);
-  fireEvent.press(await screen.findByRole('tab', { name: 'History' }));
-  fireEvent.press(await screen.findByRole('button', { name: /^Walden, / }));
-  await screen.findByRole('button', { name: 'Listen' });
+  await launchApp({ summaries: [buildSummary({ title: 'Walden' })] });
+  await pressControl('History', 'tab');
+  await pressControl(/^Walden, /);
 }
 
 it('hides the tab bar while a selected summary covers the list', async () => {
@@ -28,7 +27,7 @@ it('hides the tab bar while a selected summary covers the list', async () => {
   resizeWindow(390, 820);
   expect(queryHistoryTab()).toBeNull();
 
-  fireEvent.press(screen.getByRole('button', { name: 'Back' }));
+  await pressControl('Back');
   expect(queryHistoryTab()).toBeVisible();
 });
 
@@ -43,8 +42,9 @@ it('opens a summary full screen on a phone in landscape', async () => {
 it('keeps the typed e-mail address when the phone rotates', async () => {
   resizeWindow(390, 844);
   render(<App services={getServices()} />);
+  await advanceTimers();
   fireEvent.changeText(
-    await screen.findByLabelText('E-mail address'),
+    screen.getByLabelText('E-mail address'),
     'reader@example.com',
   );
 

@@ -60,5 +60,10 @@ const styles = StyleSheet.create({
     maxWidth: 360,
     paddingHorizontal: spacing.sm,
   },
-  action: { maxWidth: '100%', marginTop: spacing.sm, paddingHorizontal: 20 },
+  action: {
+    minWidth: 160,
+    maxWidth: '100%',
+    marginTop: spacing.sm,
+    paddingHorizontal: 20,
+  },
 });

@@ -14,6 +14,8 @@ import { TextToolbar } from './TextToolbar';
 /** TextInput sends its whole value to JavaScript and back on every keystroke. */
 const MAX_EDITABLE_CHARACTERS = 20_000;
 const LINE_COUNTS = { compact: 6, medium: 10, expanded: 16 };
+/** Keeps the field within the window with large text or in landscape. */
+const MAX_HEIGHT_RATIO = 0.4;
 
 export function TextSource() {
   const { t } = useTranslation('home');
@@ -23,8 +25,11 @@ export function TextSource() {
   const characterCount = useDraftStore(state => state.characterCount);
   const [isFocused, setIsFocused] = useState(false);
   const lineCount = LINE_COUNTS[useBreakpoint()];
-  const fontScale = Math.min(useWindowDimensions().fontScale, MAX_FONT_SCALE);
-  const height = lineCount * typography.body.lineHeight * fontScale;
+  const { height: windowHeight, fontScale } = useWindowDimensions();
+  const height = Math.min(
+    lineCount * typography.body.lineHeight * fontScale,
+    windowHeight * MAX_HEIGHT_RATIO,
+  );
   const isEditable = characterCount <= MAX_EDITABLE_CHARACTERS;
   const isOverLimit = characterCount > MAX_PASTED_CHARACTERS;
 

@@ -2,7 +2,7 @@ import type { Translation } from '../types';
 
 export const signIn: Translation<'signIn'> = {
   headline: 'Livres et articles,\nen bref',
-  tagline: 'Trois résumés offerts. Jamais\u00a0d’abonnement.',
+  tagline: 'Trois résumés offerts.\nJamais d’abonnement.',
   language: 'Langue de l’interface',
   notices: {
     expired:

@@ -1,0 +1,123 @@
+import type { Summary } from '../../../src/api/types';
+import { buildSummary } from '../../../test/builders';
+import { scene } from '../support/fixtures';
+import { getSeededAccount, getSeededSummary } from '../support/seedAccount';
+import { stubError, stubStream, stubSummaries } from '../support/stubs';
+
+const RUNNING = { status: 'running', body: null, chapters: [] } as const;
+
+/** The source type, error code and reason of each failure. */
+const FAILURES = [
+  ['url', 'url_unreadable', 'private_document'],
+  ['url', 'url_unreadable', 'subscription_required'],
+  ['url', 'source_too_long', null],
+  ['file', 'file_encrypted', null],
+  ['file', 'file_unreadable', 'type_mismatch'],
+  ['file', 'file_no_text', 'scanned'],
+  ['cover', 'cover_unrecognized', null],
+  ['text', 'translation_unavailable', null],
+  ['text', 'provider_unavailable', null],
+  ['text', 'provider_refused', null],
+  ['text', 'timeout', null],
+  ['text', 'internal_error', null],
+] as const;
+
+function listChapterEvents({ chapters }: Summary, finishedCount: number) {
+  const finishedEvents = chapters
+    .slice(0, finishedCount)
+    .flatMap(({ index, title, body }) => [
+      { type: 'chapter_start', index, title },
+      { type: 'chapter_delta', index, text: body },
+      { type: 'chapter_done', index },
+    ]);
+  const { index, title } = chapters[finishedCount];
+  return [
+    { type: 'stage', stage: 'summarizing', chapterCount: chapters.length },
+    ...finishedEvents,
+    { type: 'chapter_start', index, title },
+  ];
+}
+
+scene('job-stages', async ({ app, page, phone }) => {
+  const book = { ...getSeededSummary('book'), ...RUNNING };
+  await stubSummaries(page, [book]);
+  await stubStream(page, book.id, [
+    { type: 'stage', stage: 'detecting_chapters' },
+  ]);
+  await phone.launchApp(getSeededAccount());
+  await app.openSummary(book);
+  await app.captureScreen('running', 'summary:progress.canLeave');
+
+  await stubError(page, `/summaries/${book.id}/stream`);
+  await page.reload();
+  await app.openSummary(book);
+  await app.captureScreen('reconnecting', 'summary:progress.reconnecting');
+});
+
+scene('job-text', async ({ app, page, phone }) => {
+  const essay = getSeededSummary('text');
+  const text = essay.body.slice(0, 280);
+  await stubSummaries(page, [{ ...essay, ...RUNNING }]);
+  await stubStream(page, essay.id, [
+    { type: 'stage', stage: 'summarizing' },
+    { type: 'delta', text },
+  ]);
+  await phone.launchApp(getSeededAccount());
+  await app.openSummary(essay);
+  await app.captureScreen('streaming', page.getByText(text.slice(0, 20)));
+
+  await phone.setOnline(false);
+  await app.captureScreen('offline', 'summary:progress.offline');
+});
+
+scene('job-chapters', async ({ app, page, phone }) => {
+  const book = getSeededSummary('book');
+  await stubSummaries(page, [{ ...book, ...RUNNING }]);
+  await stubStream(page, book.id, listChapterEvents(book, 2));
+  await phone.launchApp(getSeededAccount());
+  await app.openSummary(book);
+  await app.captureScreen('arriving', page.getByText(book.chapters[2].title));
+});
+
+scene('job-stopped', async ({ app, page, phone, account }) => {
+  const book = getSeededSummary('book');
+  const cancelled = buildSummary({ status: 'cancelled', body: null });
+  const partial = {
+    ...book,
+    status: 'failed',
+    errorCode: 'provider_unavailable',
+    chapters: book.chapters.map(chapter =>
+      chapter.index < 1 ? chapter : { ...chapter, status: 'failed', body: '' },
+    ),
+  };
+  await stubSummaries(page, [cancelled, partial]);
+  await phone.launchApp(account);
+  await app.openSummary(cancelled);
+  await app.captureScreen('cancelled', 'summary:cancelled.title');
+
+  await app.openSummary(partial);
+  await app.captureScreen('partial', 'summary:chapters.kept');
+});
+
+scene('job-failed', async ({ app, page, phone, account }) => {
+  const summaries = FAILURES.map(
+    ([sourceType, errorCode, errorReason], index) =>
+      buildSummary({
+        title: `Notes, week ${index + 1}`,
+        status: 'failed',
+        body: null,
+        sourceType,
+        sourceUrl: sourceType === 'url' ? 'https://example.com/notes' : null,
+        errorCode,
+        errorReason,
+        createdAt: new Date(Date.now() - index * 1000).toISOString(),
+      }),
+  );
+  await stubSummaries(page, summaries);
+  await phone.launchApp(account);
+  for (const summary of summaries) {
+    const cause = summary.errorReason ?? summary.errorCode;
+    await app.openSummary(summary);
+    await app.captureScreen(cause, `jobErrors:${cause}.title`);
+  }
+});
