@@ -1,9 +1,9 @@
 import { createStackNavigator } from '@react-navigation/stack';
-import { act, fireEvent } from '@testing-library/react-native';
+import { fireEvent } from '@testing-library/react-native';
 import { Text } from 'react-native';
 import { HistoryScreen } from '../src/screens/HistoryScreen';
-import { readAllIds } from '../src/services/cache/reads';
 import { buildSummary } from './builders';
+import { advanceTimers } from './interactions';
 import { renderWithProviders } from './renderWithProviders';
 import { signInTestUser } from './signInTestUser';
 
@@ -24,8 +24,7 @@ export async function renderHistory(...summaryFields) {
       <Stack.Screen name="Main" component={RouteLabel} />
     </Stack.Navigator>,
   );
-  // Queued behind the screen's own reads of the cache.
-  await act(readAllIds);
+  await advanceTimers();
   return summaries;
 }
 

@@ -40,11 +40,11 @@ jest.mock('zustand', () => {
 });
 
 beforeEach(async () => {
+  // Time passes only when a test or `waitFor` advances it, so no test depends on machine load.
+  jest.useFakeTimers({ doNotFake: ['setImmediate', 'nextTick'] });
   // Ends the work of the previous test, whose components are unmounted by now.
   setCredentials(null);
   await new Promise(setImmediate);
-  // Time passes only when a test or `waitFor` advances it, so no test depends on machine load.
-  jest.useFakeTimers({ doNotFake: ['setImmediate', 'nextTick'] });
   fakeApi.reset();
   FakeEventSource.instances = [];
   // Persisted stores write on reset, so the test gets a second, empty set of services.

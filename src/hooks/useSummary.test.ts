@@ -2,6 +2,7 @@ import { act, renderHook } from '@testing-library/react-native';
 import { buildSummary, buildUser } from '../../test/builders';
 import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
 import { FakeEventSource, getOpenStream } from '../../test/fakeEventSource';
+import { advanceTimers } from '../../test/interactions';
 import { signInTestUser } from '../../test/signInTestUser';
 import { INACTIVITY_TIMEOUT_MS } from '../api/summaryStream';
 import { UPDATE_INTERVAL_MS } from '../services/liveContentBuffer';
@@ -19,8 +20,6 @@ const finished = {
   syncVersion: 2,
 };
 
-const advanceTime = (durationMs = 0) =>
-  act(() => jest.advanceTimersByTimeAsync(durationMs));
 const countStreams = () => FakeEventSource.instances.length;
 
 async function renderSummary(summaryId = running.id) {
@@ -30,18 +29,18 @@ async function renderSummary(summaryId = running.id) {
     texts.push(view.live?.body ?? view.summary?.body);
     return view;
   });
-  await advanceTime();
+  await advanceTimers(0);
   return { ...hook, texts };
 }
 
 async function emitEvents(...events) {
   act(() => getOpenStream().emit(...events));
-  await advanceTime(UPDATE_INTERVAL_MS);
+  await advanceTimers(UPDATE_INTERVAL_MS);
 }
 
 async function failStream() {
   act(() => getOpenStream().fail());
-  await advanceTime();
+  await advanceTimers(0);
 }
 
 beforeEach(async () => {
@@ -68,7 +67,7 @@ it('loads an uncached summary again on retry', async () => {
   fakeApi.on(GET_SUMMARY, buildSummary({ id: 'uncached' }));
 
   act(() => result.current.retry());
-  await advanceTime();
+  await advanceTimers(0);
 
   expect(result.current.state).toBe('ready');
 });
@@ -99,7 +98,7 @@ it('fetches the final summary again after a failure', async () => {
   await emitEvents({ type: 'done' });
   fakeApi.on(GET_SUMMARY, finished);
 
-  await advanceTime(MIN_RETRY_DELAY_MS);
+  await advanceTimers(MIN_RETRY_DELAY_MS);
   await emitEvents({ type: 'done' });
 
   expect(result.current).toMatchObject({ summary: finished, live: null });
@@ -129,12 +128,12 @@ it('keeps the text while it reconnects', async () => {
 it('doubles the delay after each failed connection', async () => {
   await renderSummary();
   await failStream();
-  await advanceTime(MIN_RETRY_DELAY_MS);
+  await advanceTimers(MIN_RETRY_DELAY_MS);
   await failStream();
 
-  await advanceTime(2 * MIN_RETRY_DELAY_MS - 1);
+  await advanceTimers(2 * MIN_RETRY_DELAY_MS - 1);
   expect(countStreams()).toBe(2);
-  await advanceTime(1);
+  await advanceTimers(1);
   expect(countStreams()).toBe(3);
 });
 
@@ -150,7 +149,7 @@ it('reconnects at once when the network returns', async () => {
 it('reconnects after the inactivity timeout', async () => {
   await renderSummary();
 
-  await advanceTime(INACTIVITY_TIMEOUT_MS + MIN_RETRY_DELAY_MS);
+  await advanceTimers(INACTIVITY_TIMEOUT_MS + MIN_RETRY_DELAY_MS);
 
   expect(countStreams()).toBe(2);
 });
@@ -158,9 +157,9 @@ it('reconnects after the inactivity timeout', async () => {
 it('keeps a connection that sends heartbeats', async () => {
   await renderSummary();
 
-  await advanceTime(INACTIVITY_TIMEOUT_MS - 1);
+  await advanceTimers(INACTIVITY_TIMEOUT_MS - 1);
   getOpenStream().emitHeartbeat();
-  await advanceTime(INACTIVITY_TIMEOUT_MS - 1);
+  await advanceTimers(INACTIVITY_TIMEOUT_MS - 1);
 
   expect(countStreams()).toBe(1);
 });
@@ -172,7 +171,7 @@ it.each(['not_found', 'session_expired'])(
     await renderSummary();
 
     await failStream();
-    await advanceTime(INACTIVITY_TIMEOUT_MS);
+    await advanceTimers(INACTIVITY_TIMEOUT_MS);
 
     expect(countStreams()).toBe(1);
   },

@@ -7,7 +7,7 @@ import {
 import { RefreshControl } from 'react-native';
 import { buildChanges, buildSummary } from '../../test/builders';
 import { apiFailure, fakeApi } from '../../test/fakeApi';
-import { pressControl } from '../../test/interactions';
+import { advanceTimers, pressControl } from '../../test/interactions';
 import { fireDeleteAction, renderHistory } from '../../test/renderHistory';
 import { getServices } from '../services/registry';
 
@@ -72,12 +72,14 @@ it('hides a deleted summary at once', async () => {
   fireDeleteAction(await findButton(/Walden/));
 
   expect(screen.queryByText('Walden')).toBeNull();
+  await advanceTimers();
   expect(await findButton(/Candide/)).toBeVisible();
 });
 
 it('restores a deleted summary on Undo', async () => {
   await renderHistory({ title: 'Walden' });
   fireDeleteAction(await findButton(/Walden/));
+  await advanceTimers();
 
   await pressControl('Undo');
 

@@ -6,6 +6,7 @@ import { useToastStore } from '../utils/toast';
 import { deleteSummaryWithUndo } from './deleteSummaryWithUndo';
 import {
   deleteSummary,
+  flushDeletions,
   RETRY_DELAY_MS,
   sendDeletionsWithRetry,
   UNDO_DURATION_MS,
@@ -31,9 +32,7 @@ function syncRenamedSummary() {
   return syncSummaries();
 }
 
-beforeEach(async () => {
-  await signInTestUser({ summaries: [summary] });
-});
+beforeEach(() => signInTestUser({ summaries: [summary] }));
 
 it('keeps the summary hidden when an earlier cache read completes', async () => {
   const earlierRead = loadFromCache();
@@ -98,6 +97,16 @@ it('retries after a network failure', async () => {
   await deleteSummary(summary.id);
 
   await jest.advanceTimersByTimeAsync(UNDO_DURATION_MS + RETRY_DELAY_MS);
+
+  expect(await readAllIds()).toEqual([]);
+});
+
+it('retries a deletion whose failure prevented a sign-out', async () => {
+  fakeApi.on(DELETE, jest.fn().mockReturnValueOnce(networkFailure()));
+  await deleteSummary(summary.id);
+  await expect(flushDeletions()).rejects.toThrow();
+
+  await jest.advanceTimersByTimeAsync(RETRY_DELAY_MS);
 
   expect(await readAllIds()).toEqual([]);
 });

@@ -37,34 +37,38 @@ async function sendDeletion(summaryId: string): Promise<void> {
   await saveChanges({ deletedIds: [summaryId] });
 }
 
+function scheduleRetry(): void {
+  useDeletionStore.getState().clearRetryTimeout?.();
+  useDeletionStore.setState({
+    clearRetryTimeout: setSessionTimeout(
+      sendDeletionsWithRetry,
+      RETRY_DELAY_MS,
+    ),
+  });
+}
+
+/** Sends the deletions whose Undo period has ended. A failure rejects and schedules a retry. */
 async function sendDueDeletions(): Promise<void> {
   const sessionSignal = getSessionSignal();
   // Taken before the read: an Undo during the read removes its id from the store first.
   const { undoTimeouts } = useDeletionStore.getState();
-  for (const summaryId of await readPendingDeletionIds()) {
-    if (!(summaryId in undoTimeouts) && !sessionSignal.aborted) {
-      await sendDeletion(summaryId);
+  try {
+    for (const summaryId of await readPendingDeletionIds()) {
+      if (!(summaryId in undoTimeouts) && !sessionSignal.aborted) {
+        await sendDeletion(summaryId);
+      }
     }
+  } catch (error) {
+    if (!sessionSignal.aborted) {
+      scheduleRetry();
+    }
+    throw error;
   }
 }
 
-/** Sends the deletions whose Undo period has ended, and tries again later after a failure. */
-export async function sendDeletionsWithRetry(): Promise<void> {
-  const sessionSignal = getSessionSignal();
-  try {
-    await sendDueDeletions();
-  } catch (error) {
-    reportUnexpectedError(error);
-    if (!sessionSignal.aborted) {
-      useDeletionStore.getState().clearRetryTimeout?.();
-      useDeletionStore.setState({
-        clearRetryTimeout: setSessionTimeout(
-          sendDeletionsWithRetry,
-          RETRY_DELAY_MS,
-        ),
-      });
-    }
-  }
+/** `sendDueDeletions` for background work. Never rejects. */
+export function sendDeletionsWithRetry(): Promise<void> {
+  return sendDueDeletions().catch(reportUnexpectedError);
 }
 
 /** Ends every Undo period and sends all deletions. Rejects if one cannot be sent. */
