@@ -17,7 +17,9 @@ from brefolio.core.language import detect_language
 
 TIMEOUT_SECONDS = 45.0
 MEMORY_LIMIT_BYTES = 1024**3
-MAX_PROCESS_COUNT = min(os.cpu_count() or 1, 4)
+# A container or `taskset` can allow fewer cores than the machine has.
+_CORE_COUNT = len(os.sched_getaffinity(0)) if sys.platform == "linux" else os.cpu_count()
+MAX_PROCESS_COUNT = min(_CORE_COUNT or 1, 4)
 
 _Arguments = TypeVarTuple("_Arguments")
 _Result = TypeVar("_Result")
