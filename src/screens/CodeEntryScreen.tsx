@@ -1,9 +1,9 @@
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 import { Banner, IconTile, Screen, Text } from '../components/common';
 import { CodeField } from '../components/sign-in/CodeField';
 import { CodeStatus } from '../components/sign-in/CodeStatus';
-import { sizes, spacing } from '../constants/theme';
+import { MIN_REGULAR_HEIGHT, sizes, spacing } from '../constants/theme';
 import { useCodeEntry } from '../hooks/useCodeEntry';
 import { useIsNarrow } from '../hooks/useIsNarrow';
 import type { RootScreenProps } from '../navigation/routes';
@@ -14,6 +14,7 @@ export function CodeEntryScreen({
 }: RootScreenProps<'CodeEntry'>) {
   const { t } = useTranslation(['signIn', 'common']);
   const { email } = route.params;
+  const isShort = useWindowDimensions().height < MIN_REGULAR_HEIGHT;
   const isNarrow = useIsNarrow();
   const entry = useCodeEntry(email);
 
@@ -24,7 +25,7 @@ export function CodeEntryScreen({
       contentStyle={styles.content}
     >
       {/* On a small phone, the field and its error need this space above the keyboard. */}
-      {!isNarrow && (
+      {!isNarrow && !isShort && (
         <IconTile icon="mail-unread-outline" size="large" style={styles.tile} />
       )}
       <Text role="heading" variant="display">

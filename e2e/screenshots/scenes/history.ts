@@ -1,4 +1,4 @@
-import { getHistoryRow } from '../../support/screens';
+import { getButton, getHistoryRow } from '../../support/screens';
 import { scene } from '../support/fixtures';
 import { getSeededAccount, getSeededSummary } from '../support/seedAccount';
 import { deferRequests, stubError, stubSummaries } from '../support/stubs';
@@ -41,8 +41,16 @@ scene('history-status', async ({ app, page, phone, account }) => {
   await app.openTab('tabs.History');
   await app.captureScreen('badges', getHistoryRow(page, article.title));
 
-  await app.openSummary(article);
-  await app.pressButton('summary:toolbar.delete');
+  const row = getHistoryRow(page, article.title);
+  const { width, height } = await row.boundingBox();
+  await row.dragTo(row, {
+    targetPosition: { x: width / 2 - 120, y: height / 2 },
+    steps: 10,
+    force: true,
+  });
+  await app.captureScreen('swipe', getButton(page, app.t('history:delete')));
+
+  await app.pressButton('history:delete');
   await app.captureScreen('undo', 'deletion.undo');
 });
 

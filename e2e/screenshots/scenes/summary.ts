@@ -67,7 +67,8 @@ scene('summary-sheet', async ({ app, phone }) => {
 
 scene('summary-deleted', async ({ app, page, phone, account }) => {
   const summary = { ...getSeededSummary('text'), status: 'queued' };
-  await stubSummaries(page, [summary]);
+  // An empty History would close the detail pane.
+  await stubSummaries(page, [summary, getSeededSummary('article')]);
   await stubError(page, `/summaries/${summary.id}`, 'not_found');
   const releaseRequests = await deferRequests(page, `/summaries/${summary.id}`);
   await phone.launchApp(account);
