@@ -81,11 +81,7 @@ export interface FileSystem {
 }
 
 export type CameraPermission =
-  | 'undetermined'
-  | 'granted'
-  | 'denied'
-  | 'blocked'
-  | 'unavailable';
+  'undetermined' | 'granted' | 'denied' | 'blocked' | 'unavailable';
 
 export interface Permissions {
   getCameraPermission(): Promise<CameraPermission>;
