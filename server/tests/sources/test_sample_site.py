@@ -36,6 +36,16 @@ async def test_sample_is_readable(url_reader, name, expected_title, expected_lan
     assert (document.title, document.language) == (expected_title, expected_language)
 
 
+@pytest.mark.parametrize(
+    ("name", "expected_site_name"),
+    [("book", "Sample Library"), ("blog", "Margin Notes"), ("encyclopedia", "Sample Encyclopedia")],
+)
+async def test_site_name_is_the_one_that_the_page_declares(url_reader, name, expected_site_name):
+    document = await url_reader.read_document(f"{SAMPLES_URL}/{name}")
+
+    assert document.site_name == expected_site_name
+
+
 async def test_sample_book_has_six_chapter_headings(url_reader):
     document = await url_reader.read_document(f"{SAMPLES_URL}/book")
 

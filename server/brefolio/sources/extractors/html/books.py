@@ -7,7 +7,12 @@ from lxml.html import HtmlElement
 from brefolio.sources.document import SourceKind
 from brefolio.sources.extractors.html.blocks import count_characters, read_blocks
 from brefolio.sources.extractors.html.content import PageContent
-from brefolio.sources.extractors.html.tree import clear_elements, find_text, has_match
+from brefolio.sources.extractors.html.tree import (
+    clear_elements,
+    find_site_name,
+    find_text,
+    has_match,
+)
 
 _GUTENBERG_START_MARKER = re.compile(r"START\s+OF\s+TH(?:E|IS)\s+PROJECT\s+GUTENBERG")
 _MAX_GUTENBERG_HEADER_LENGTH = 20_000
@@ -27,7 +32,7 @@ def read_book(root: HtmlElement) -> PageContent | None:
     clear_elements(root, _BOILERPLATE)
     title = find_text(root, 'meta[name="dc.title"], head > title, h1')
     author = find_text(root, 'meta[name="author"]')
-    return PageContent(read_blocks(root), SourceKind.BOOK, title, author)
+    return PageContent(read_blocks(root), SourceKind.BOOK, title, author, find_site_name(root))
 
 
 def _is_gutenberg_book(root: HtmlElement) -> bool:

@@ -15,6 +15,7 @@ from brefolio.sources.extractors.html.sections import (
 )
 from brefolio.sources.extractors.html.tree import (
     clear_elements,
+    find_site_name,
     find_text,
     has_match,
     select_first,
@@ -57,7 +58,7 @@ def read_mediawiki_page(root: HtmlElement, url: str | None) -> PageContent | Non
     _raise_for_non_article(root, is_wikisource=is_wikisource)
     if is_wikisource:
         return _read_wikisource_page(root, content)
-    site_name = "Wikipedia" if host.endswith(".wikipedia.org") else host or None
+    site_name = "Wikipedia" if host.endswith(".wikipedia.org") else find_site_name(root)
     return _read_encyclopedia_page(root, content, site_name)
 
 

@@ -65,6 +65,10 @@ def find_text(root: HtmlElement, selectors: str) -> str | None:
     return next(filter(None, texts), None)
 
 
+def find_site_name(root: HtmlElement) -> str | None:
+    return find_text(root, 'meta[property="og:site_name"]')
+
+
 def clear_elements(root: HtmlElement, selectors: str) -> None:
     """Delete the content of the descendants of `root` that match `selectors`."""
     for element in select_all(root, selectors):
