@@ -17,6 +17,7 @@ from brefolio.core.language import detect_language
 
 TIMEOUT_SECONDS = 45.0
 MEMORY_LIMIT_BYTES = 1024**3
+NICE_INCREMENT = 10
 # A container or `taskset` can allow fewer cores than the machine has.
 _CORE_COUNT = len(os.sched_getaffinity(0)) if sys.platform == "linux" else os.cpu_count()
 MAX_PROCESS_COUNT = min(_CORE_COUNT or 1, 4)
@@ -37,7 +38,7 @@ async def run_isolated(function: Callable[[*_Arguments], _Result], *args: *_Argu
         async with _process_limiter:
             with anyio.fail_after(TIMEOUT_SECONDS):
                 return await anyio.to_process.run_sync(
-                    _call_with_memory_limit, function, args, cancellable=True
+                    _call_within_limits, function, args, cancellable=True
                 )
     except TimeoutError as error:
         raise JobError(
@@ -66,15 +67,17 @@ def _load_parsers() -> None:
     detect_language("Load the model.")
 
 
-def _call_with_memory_limit(
+def _call_within_limits(
     function: Callable[[*_Arguments], _Result], args: tuple[*_Arguments]
 ) -> _Result:
-    _limit_memory()
+    _limit_process()
     return function(*args)
 
 
 @cache
-def _limit_memory() -> None:
+def _limit_process() -> None:
+    # Parsing a book must not take CPU time from the event loop that streams other readers' text.
+    os.nice(NICE_INCREMENT)
     # macOS rejects or ignores RLIMIT_AS, so only the timeout applies there.
     if sys.platform != "linux":
         return

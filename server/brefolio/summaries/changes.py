@@ -14,8 +14,8 @@ from brefolio.summaries.queries import select_user_summaries
 from brefolio.summaries.schemas import SummaryChanges
 from brefolio.summaries.serialization import serialize_summary
 
-MAX_PAGE_SUMMARIES = 50
-MAX_PAGE_CHAPTERS = 80
+MAX_PAGE_SUMMARIES = 40
+MAX_PAGE_CHAPTERS = 60
 MAX_PAGE_TOMBSTONES = 1_000
 
 

@@ -9,6 +9,7 @@ from brefolio.core.limits import MAX_TITLE_LENGTH
 from brefolio.core.stream_events import Stage, StreamEvent
 from brefolio.sources.chapters import detect_chapters
 from brefolio.sources.document import Document
+from brefolio.sources.isolation import run_isolated
 from brefolio.summaries import events
 from brefolio.summaries.jobs.job import Job
 from brefolio.summaries.models import Chapter, ChapterStatus
@@ -35,7 +36,7 @@ async def summarize_chapters(job: Job, document: Document) -> None:
 
 async def _detect_and_store_chapters(job: Job, document: Document) -> Sequence[Chapter]:
     await job.report_stage(Stage.DETECTING_CHAPTERS)
-    spans = await asyncio.to_thread(detect_chapters, document)
+    spans = await run_isolated(detect_chapters, document)
     chapters = [
         Chapter(
             summary_id=job.summary.id,
