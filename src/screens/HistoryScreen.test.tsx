@@ -86,6 +86,15 @@ it('restores a deleted summary on Undo', async () => {
   expect(await findButton(/Walden/)).toBeVisible();
 });
 
+it('adds summaries from another phone when it is opened', async () => {
+  const summaries = [buildSummary({ title: 'Candide' })];
+  fakeApi.on(CHANGES_ROUTE, buildChanges({ summaries, cursor: 1 }));
+
+  await renderHistory();
+
+  expect(await findButton(/Candide/)).toBeVisible();
+});
+
 it('adds summaries from another phone on pull to refresh', async () => {
   await renderHistory({ title: 'Walden' });
   await findButton(/Walden/);

@@ -2,6 +2,7 @@ import {
   BottomTabBarHeightContext,
   type BottomTabScreenProps,
 } from '@react-navigation/bottom-tabs';
+import { useFocusEffect } from '@react-navigation/native';
 import { useContext, useEffect, useLayoutEffect } from 'react';
 import { HistoryPane } from '../components/history/HistoryPane';
 import { ListDetailLayout } from '../components/history/ListDetailLayout';
@@ -11,6 +12,15 @@ import { useBreakpoint } from '../hooks/useBreakpoint';
 import { useHistorySelection } from '../hooks/useHistorySelection';
 import { useSummaryCounts } from '../hooks/useSummaryCounts';
 import type { MainTabParamList } from '../navigation/routes';
+import { useNetworkStore } from '../stores/networkStore';
+import { syncSummaries } from '../stores/syncStore';
+
+/** Picks up what another phone changed while this app stayed in the foreground. */
+function syncIfOnline(): void {
+  if (useNetworkStore.getState().isOnline) {
+    void syncSummaries();
+  }
+}
 
 export function HistoryScreen({
   navigation,
@@ -25,6 +35,8 @@ export function HistoryScreen({
   const isSideBySide = isExpanded && !isEmpty;
   // A summary that stays selected when the window narrows has its own toolbar.
   const isTabBarHidden = breakpoint === 'compact' && selectedId !== null;
+
+  useFocusEffect(syncIfOnline);
 
   useLayoutEffect(() => {
     navigation.setOptions({
