@@ -3,6 +3,7 @@
 import re
 import ssl
 from collections.abc import Sequence
+from functools import cached_property
 from http import HTTPStatus
 from urllib.parse import unquote
 
@@ -39,8 +40,11 @@ class GuardedClient:
         }
         self._address_policy = address_policy
         self._resolve_host = resolve_host
+
+    @cached_property
+    def _ssl_context(self) -> ssl.SSLContext:
         # The default context of httpx2 reloads the trust store for every connection.
-        self._ssl_context = ssl.create_default_context()
+        return ssl.create_default_context()
 
     async def send_request(self, url: URL, cookies: httpx2.Cookies) -> FetchedResponse:
         """Request `url`, and store the response's cookies in `cookies`. Raises JobError."""
