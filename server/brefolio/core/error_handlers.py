@@ -35,6 +35,12 @@ def create_error_response(
     return response
 
 
+def report_infrastructure_error(error: Exception) -> ApiError:
+    """Log `error`, and return the error that the client receives instead."""
+    logger.error("infrastructure_unavailable", exc_info=error)
+    return ApiError(ErrorCode.SERVICE_UNAVAILABLE, "PostgreSQL or Redis is unavailable")
+
+
 def add_error_handlers(app: FastAPI) -> None:
     @app.exception_handler(ApiError)
     async def handle_api_error(_: Request, error: ApiError) -> JSONResponse:
@@ -64,10 +70,7 @@ def add_error_handlers(app: FastAPI) -> None:
         return create_error_response(ApiError(code, error.detail), error.headers)
 
     async def handle_infrastructure_error(_: Request, error: Exception) -> JSONResponse:
-        logger.error("infrastructure_unavailable", exc_info=error)
-        return create_error_response(
-            ApiError(ErrorCode.SERVICE_UNAVAILABLE, "PostgreSQL or Redis is unavailable")
-        )
+        return create_error_response(report_infrastructure_error(error))
 
     for error_class in INFRASTRUCTURE_ERRORS:
         app.add_exception_handler(error_class, handle_infrastructure_error)

@@ -2,7 +2,6 @@
 
 import math
 
-import structlog
 from fastapi.responses import HTMLResponse
 from pydantic import TypeAdapter, ValidationError
 
@@ -12,6 +11,7 @@ from brefolio.accounts.queries import select_active_users
 from brefolio.auth.codes import consume_code, send_code
 from brefolio.auth.models import CodePurpose
 from brefolio.auth.schemas import EmailAddress, OneTimeCode
+from brefolio.core.error_handlers import report_infrastructure_error
 from brefolio.core.errors import ApiError, ErrorCode
 from brefolio.core.infrastructure_errors import INFRASTRUCTURE_ERRORS
 from brefolio.pages.rendering import render_localized_page
@@ -22,8 +22,6 @@ _EMAIL_TEMPLATE = "delete_email.html"
 _CODE_TEMPLATE = "delete_code.html"
 _email_adapter = TypeAdapter[str](EmailAddress)
 _code_adapter = TypeAdapter[str](OneTimeCode)
-
-logger = structlog.get_logger()
 
 
 def render_email_form(language: UiLanguage) -> HTMLResponse:
@@ -72,8 +70,7 @@ def _render_error(
     template_name: str, language: UiLanguage, email: str, error: Exception
 ) -> HTMLResponse:
     if not isinstance(error, ApiError):
-        logger.error("infrastructure_unavailable", exc_info=error)
-        error = ApiError(ErrorCode.SERVICE_UNAVAILABLE, "PostgreSQL or Redis is unavailable")
+        error = report_infrastructure_error(error)
     minutes = math.ceil((error.details.retry_after_seconds or 0) / 60)
     message = load_texts(language)["deletion"]["errors"][error.code].format(minutes=minutes)
     return render_localized_page(

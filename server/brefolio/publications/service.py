@@ -7,10 +7,9 @@ from uuid import UUID
 from brefolio.accounts.queries import lock_user
 from brefolio.services import Services
 from brefolio.summaries.models import SummaryStatus
-from brefolio.summaries.queries import get_summary, list_chapters
+from brefolio.summaries.queries import get_summary
 from brefolio.summaries.schemas import SummaryResponse
-from brefolio.summaries.serialization import serialize_summary
-from brefolio.summaries.service import require_status
+from brefolio.summaries.service import require_status, serialize_with_chapters
 
 SLUG_ALPHABET = string.ascii_letters + string.digits
 SLUG_LENGTH = 10
@@ -25,7 +24,7 @@ async def publish_summary(services: Services, user_id: UUID, summary_id: UUID) -
         if summary.public_slug is None:
             summary.public_slug = _generate_slug()
             summary.sync_version = user.increment_sync_version()
-        return serialize_summary(services.settings, summary, await list_chapters(session, summary))
+        return await serialize_with_chapters(services, session, summary)
 
 
 async def unpublish_summary(services: Services, user_id: UUID, summary_id: UUID) -> SummaryResponse:
@@ -35,7 +34,7 @@ async def unpublish_summary(services: Services, user_id: UUID, summary_id: UUID)
         if summary.public_slug is not None:
             summary.public_slug = None
             summary.sync_version = user.increment_sync_version()
-        return serialize_summary(services.settings, summary, await list_chapters(session, summary))
+        return await serialize_with_chapters(services, session, summary)
 
 
 def _generate_slug() -> str:

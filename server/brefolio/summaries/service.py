@@ -20,7 +20,9 @@ from brefolio.summaries.serialization import serialize_summary
 
 async def read_summary(services: Services, user_id: UUID, summary_id: UUID) -> SummaryResponse:
     async with services.database() as session:
-        return await _serialize(services, session, await get_summary(session, user_id, summary_id))
+        return await serialize_with_chapters(
+            services, session, await get_summary(session, user_id, summary_id)
+        )
 
 
 async def rename_summary(
@@ -32,7 +34,7 @@ async def rename_summary(
         require_status(summary, SummaryStatus.DONE)
         summary.title = " ".join(title.split())
         summary.sync_version = user.increment_sync_version()
-        return await _serialize(services, session, summary)
+        return await serialize_with_chapters(services, session, summary)
 
 
 async def cancel_summary(services: Services, user_id: UUID, summary_id: UUID) -> SummaryResponse:
@@ -41,7 +43,7 @@ async def cancel_summary(services: Services, user_id: UUID, summary_id: UUID) ->
         user = await lock_user(session, user_id)
         summary = await get_summary(session, user_id, summary_id)
         if not summary.is_active:
-            return await _serialize(services, session, summary)
+            return await serialize_with_chapters(services, session, summary)
         await session.execute(delete(Chapter).where(Chapter.summary_id == summary_id))
         summary.chapter_count = summary.finished_chapter_count = 0
         summary.status = SummaryStatus.CANCELLED
@@ -67,7 +69,7 @@ async def retry_summary(
             .where(Chapter.summary_id == summary_id, Chapter.status == ChapterStatus.FAILED)
             .values(status=ChapterStatus.PENDING)
         )
-        response = await _serialize(services, session, summary)
+        response = await serialize_with_chapters(services, session, summary)
     await enqueue_attempt(services, summary)
     return response
 
@@ -78,7 +80,7 @@ def require_status(summary: Summary, expected_status: SummaryStatus) -> None:
         raise ApiError(ErrorCode.INVALID_STATE, message)
 
 
-async def _serialize(
+async def serialize_with_chapters(
     services: Services, session: AsyncSession, summary: Summary
 ) -> SummaryResponse:
     return serialize_summary(services.settings, summary, await list_chapters(session, summary))

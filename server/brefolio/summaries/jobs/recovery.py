@@ -38,12 +38,15 @@ async def recover_jobs(services: Services) -> None:
             await restart_attempt(services, summary.id, summary.attempt)
 
 
+def create_deadline_error() -> JobError:
+    return JobError(JobErrorCode.TIMEOUT, "deadline_at passed without a result")
+
+
 async def fail_if_overdue(services: Services, summary: Summary) -> bool:
     if summary.deadline_at > get_current_time():
         return False
-    error = JobError(JobErrorCode.TIMEOUT, "deadline_at passed without a result")
     with suppress(AttemptEndedError):  # The job ended in the meantime.
-        await fail_attempt(services, summary.id, summary.attempt, error)
+        await fail_attempt(services, summary.id, summary.attempt, create_deadline_error())
     return True
 
 

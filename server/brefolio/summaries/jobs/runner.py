@@ -26,7 +26,11 @@ from brefolio.summaries.jobs.attempts import (
 from brefolio.summaries.jobs.chapters import summarize_chapters
 from brefolio.summaries.jobs.job import Job
 from brefolio.summaries.jobs.reading import read_and_store_document
-from brefolio.summaries.jobs.recovery import HEARTBEAT_INTERVAL, restart_attempt
+from brefolio.summaries.jobs.recovery import (
+    HEARTBEAT_INTERVAL,
+    create_deadline_error,
+    restart_attempt,
+)
 from brefolio.summaries.models import Summary, SummaryMode, SummaryStatus
 from brefolio.summaries.stored_documents import load_document
 from brefolio.summarization.verified_summary import VerifiedSummary
@@ -116,6 +120,6 @@ def _convert_to_job_error(error: BaseException) -> JobError:
     if isinstance(error, JobError):
         return error
     if isinstance(error, TimeoutError):
-        return JobError(JobErrorCode.TIMEOUT, "deadline_at passed without a result")
+        return create_deadline_error()
     logger.error("job_crashed", exc_info=error)
     return JobError(JobErrorCode.INTERNAL_ERROR, f"unexpected {type(error).__name__}")
