@@ -25,7 +25,7 @@ export function LinkPreviewCard({
         <Text
           variant={title.length > LONG_TITLE_LENGTH ? 'title' : 'display'}
           numberOfLines={3}
-          style={styles.text}
+          style={[styles.text, styles.title]}
         >
           {title}
         </Text>
@@ -55,6 +55,8 @@ const styles = StyleSheet.create({
   },
   texts: { gap: 2 },
   text: { color: fixedColors.white },
+  // `numberOfLines` clips at the line box, and Literata's descenders extend below it.
+  title: { paddingBottom: 3 },
   brand: { flexDirection: 'row', alignItems: 'center', gap: spacing.sm },
   brandName: { fontSize: 15 },
 });
