@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { AppProviders } from './src/components/AppProviders';
 import { ErrorBoundary } from './src/components/common';
-import { useIncomingLinks } from './src/hooks/useIncomingLinks';
+import { useIncomingLinks } from './src/hooks/summary-form/useIncomingLinks';
 import { RootNavigator } from './src/navigation/RootNavigator';
 import { SplashScreen } from './src/screens/SplashScreen';
 import { registerServices } from './src/services/registry';

@@ -2,7 +2,7 @@ import { NavigationContainer } from '@react-navigation/native';
 import { createStackNavigator } from '@react-navigation/stack';
 import { useMemo } from 'react';
 import { useReducedMotion } from 'react-native-reanimated';
-import { useTheme } from '../hooks/useTheme';
+import { useTheme } from '../hooks/common/useTheme';
 import { CameraScreen } from '../screens/CameraScreen';
 import { CodeEntryScreen } from '../screens/CodeEntryScreen';
 import { DefaultOptionsScreen } from '../screens/DefaultOptionsScreen';

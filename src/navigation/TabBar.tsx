@@ -13,7 +13,7 @@ import {
   type IconName,
 } from '../components/common';
 import { sizes, spacing } from '../constants/theme';
-import { createThemedStyles } from '../hooks/useTheme';
+import { createThemedStyles } from '../hooks/common/useTheme';
 import type { MainTabParamList } from './routes';
 
 const TABS: {

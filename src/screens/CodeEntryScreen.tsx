@@ -4,8 +4,8 @@ import { Banner, IconTile, Screen, Text } from '../components/common';
 import { CodeField } from '../components/sign-in/CodeField';
 import { CodeStatus } from '../components/sign-in/CodeStatus';
 import { MIN_REGULAR_HEIGHT, sizes, spacing } from '../constants/theme';
-import { useCodeEntry } from '../hooks/useCodeEntry';
-import { useIsNarrow } from '../hooks/useIsNarrow';
+import { useCodeEntry } from '../hooks/sign-in/useCodeEntry';
+import { useIsNarrow } from '../hooks/common/useIsNarrow';
 import type { RootScreenProps } from '../navigation/routes';
 
 export function CodeEntryScreen({

@@ -12,9 +12,9 @@ import { SubmitButton } from '../components/summary-form/SubmitButton';
 import { TextSource } from '../components/summary-form/TextSource';
 import { useSummaryForm } from '../components/summary-form/useSummaryForm';
 import { spacing } from '../constants/theme';
-import { useBreakpoint } from '../hooks/useBreakpoint';
-import { useHasLargeText } from '../hooks/useHasLargeText';
-import { useSharedSource } from '../hooks/useSharedSource';
+import { useBreakpoint } from '../hooks/common/useBreakpoint';
+import { useHasLargeText } from '../hooks/common/useHasLargeText';
+import { useSharedSource } from '../hooks/summary-form/useSharedSource';
 import { setOptions } from '../stores/draftStore';
 
 /** In a narrower window, the full title would push the quota badge onto a second row. */

@@ -3,7 +3,7 @@ import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
 import { renderWithProviders } from '../../test/renderWithProviders';
 import { signInTestUser } from '../../test/signInTestUser';
 import { Text } from '../components/common';
-import { usePasskeyCount } from '../hooks/usePasskeyCount';
+import { usePasskeyCount } from '../hooks/passkeys/usePasskeyCount';
 import { getServices } from '../services/registry';
 import { usePasskeyStore } from '../stores/passkeyStore';
 import { signOut } from '../stores/sessionActions';

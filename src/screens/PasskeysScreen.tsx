@@ -4,9 +4,9 @@ import { Banner, Button, OfflineBanner, Screen } from '../components/common';
 import { PasskeyList } from '../components/passkeys/PasskeyList';
 import { PasskeyListPlaceholder } from '../components/passkeys/PasskeyListPlaceholder';
 import { spacing } from '../constants/theme';
-import { useAddPasskey } from '../hooks/useAddPasskey';
-import { useIsOnline } from '../hooks/useIsOnline';
-import { usePasskeys } from '../hooks/usePasskeys';
+import { useAddPasskey } from '../hooks/passkeys/useAddPasskey';
+import { useIsOnline } from '../hooks/common/useIsOnline';
+import { usePasskeys } from '../hooks/passkeys/usePasskeys';
 import type { RootScreenProps } from '../navigation/routes';
 import { getServices } from '../services/registry';
 

@@ -12,8 +12,8 @@ import {
   PrivacySkeleton,
 } from '../components/settings/PrivacySections';
 import { spacing } from '../constants/theme';
-import { useIsOnline } from '../hooks/useIsOnline';
-import { usePrivacyStatement } from '../hooks/usePrivacyStatement';
+import { useIsOnline } from '../hooks/common/useIsOnline';
+import { usePrivacyStatement } from '../hooks/settings/usePrivacyStatement';
 
 export function PrivacyScreen() {
   const { t } = useTranslation('settings');

@@ -6,7 +6,7 @@ import { AccountGroup } from '../components/settings/AccountGroup';
 import { DeletionGroup } from '../components/settings/DeletionGroup';
 import { PreferencesGroup } from '../components/settings/PreferencesGroup';
 import { spacing } from '../constants/theme';
-import { useIsOnline } from '../hooks/useIsOnline';
+import { useIsOnline } from '../hooks/common/useIsOnline';
 import { getServices } from '../services/registry';
 import { useSessionStore } from '../stores/sessionStore';
 

@@ -9,7 +9,7 @@ import { SessionNoticeBanner } from '../components/sign-in/SessionNoticeBanner';
 import { SignInHeader } from '../components/sign-in/SignInHeader';
 import { SignInHero } from '../components/sign-in/SignInHero';
 import { sizes, spacing } from '../constants/theme';
-import { useCanPinActions } from '../hooks/useCanPinActions';
+import { useCanPinActions } from '../hooks/common/useCanPinActions';
 import type { RootScreenProps } from '../navigation/routes';
 import { dismissSessionNotice, useSessionStore } from '../stores/sessionStore';
 

@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Logo, Text } from '../components/common';
 import { spacing } from '../constants/theme';
-import { createThemedStyles } from '../hooks/useTheme';
+import { createThemedStyles } from '../hooks/common/useTheme';
 
 const LOGO_SIZE = 96;
 

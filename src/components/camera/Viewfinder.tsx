@@ -3,7 +3,7 @@ import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { sizes } from '../../constants/theme';
-import { useIsAppActive } from '../../hooks/useIsAppActive';
+import { useIsAppActive } from '../../hooks/common/useIsAppActive';
 import { getServices } from '../../services/registry';
 import type { CameraViewHandle, LocalFile } from '../../services/types';
 import { reportError } from '../../utils/reportError';

@@ -1,8 +1,8 @@
 import { useEffect } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { radius, spacing, tones, type Tone } from '../../constants/theme';
-import { useHasLargeText } from '../../hooks/useHasLargeText';
-import { useTheme } from '../../hooks/useTheme';
+import { useHasLargeText } from '../../hooks/common/useHasLargeText';
+import { useTheme } from '../../hooks/common/useTheme';
 import { announceMessage } from '../../utils/announce';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';

@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native';
 import { radius, sizes, spacing, type ColorName } from '../../constants/theme';
-import { useHasLargeText } from '../../hooks/useHasLargeText';
-import { useTheme } from '../../hooks/useTheme';
+import { useHasLargeText } from '../../hooks/common/useHasLargeText';
+import { useTheme } from '../../hooks/common/useTheme';
 import { Icon, type IconName } from './Icon';
 import { Spinner } from './Spinner';
 import { Text } from './Text';

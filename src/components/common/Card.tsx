@@ -1,6 +1,6 @@
 import { View, type ViewProps } from 'react-native';
 import { radius, spacing } from '../../constants/theme';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 
 export function Card({ style, ...props }: ViewProps) {
   const styles = useStyles();

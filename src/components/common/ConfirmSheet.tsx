@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { SheetStateProps } from '../../hooks/useSheet';
+import type { SheetStateProps } from '../../hooks/common/useSheet';
 import { Banner } from './Banner';
 import { Button } from './Button';
 import type { IconName } from './Icon';

@@ -1,5 +1,5 @@
 import { useWindowDimensions } from 'react-native';
-import { useScreenInsets } from '../../hooks/useScreenInsets';
+import { useScreenInsets } from '../../hooks/common/useScreenInsets';
 import { CoverFan } from './CoverFan';
 
 const MAX_WIDTH = 270;

@@ -4,7 +4,7 @@ import {
 } from '@react-native-vector-icons/ionicons/static';
 import type { StyleProp, TextStyle } from 'react-native';
 import type { ColorName } from '../../constants/theme';
-import { useTheme } from '../../hooks/useTheme';
+import { useTheme } from '../../hooks/common/useTheme';
 
 export type IconName = IoniconsIconName;
 

@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { spacing, type Tone } from '../../constants/theme';
-import { useIsNarrow } from '../../hooks/useIsNarrow';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { useIsNarrow } from '../../hooks/common/useIsNarrow';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { Icon, type IconName } from './Icon';
 import { IconTile } from './IconTile';
 import { Text } from './Text';

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import { spacing } from '../../constants/theme';
-import type { SheetStateProps } from '../../hooks/useSheet';
+import type { SheetStateProps } from '../../hooks/common/useSheet';
 import { OptionRow, type Option } from './OptionRow';
 import { Sheet } from './Sheet';
 

@@ -1,7 +1,7 @@
 import { View, type StyleProp, type ViewStyle } from 'react-native';
 import Animated, { useReducedMotion } from 'react-native-reanimated';
 import { durationsMs, radius } from '../../constants/theme';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 
 interface ProgressBarProps {
   /** From 0 to 1. */

@@ -5,8 +5,8 @@ import {
   KeyboardStickyView,
 } from 'react-native-keyboard-controller';
 import { sizes, spacing } from '../../constants/theme';
-import { useScreenInsets } from '../../hooks/useScreenInsets';
-import { useTheme } from '../../hooks/useTheme';
+import { useScreenInsets } from '../../hooks/common/useScreenInsets';
+import { useTheme } from '../../hooks/common/useTheme';
 import { ScreenHeader, type ScreenHeaderProps } from './ScreenHeader';
 
 interface ScreenProps extends ScreenHeaderProps {

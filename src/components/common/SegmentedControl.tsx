@@ -1,8 +1,8 @@
 import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { radius, shadows, spacing } from '../../constants/theme';
-import { useHasLargeText } from '../../hooks/useHasLargeText';
-import { useIsNarrow } from '../../hooks/useIsNarrow';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { useHasLargeText } from '../../hooks/common/useHasLargeText';
+import { useIsNarrow } from '../../hooks/common/useIsNarrow';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

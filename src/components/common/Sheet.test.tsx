@@ -1,7 +1,7 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Modal } from 'react-native';
 import { renderWithProviders } from '../../../test/renderWithProviders';
-import { useSheet } from '../../hooks/useSheet';
+import { useSheet } from '../../hooks/common/useSheet';
 import { showSuccessToast } from '../../utils/toast';
 import { Button } from './Button';
 import { Sheet } from './Sheet';

@@ -5,11 +5,11 @@ import ActionSheet, { ScrollView } from 'react-native-actions-sheet';
 import { useReducedMotion } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { fixedColors, radius, sizes, spacing } from '../../constants/theme';
-import { useActionSheet } from '../../hooks/useActionSheet';
-import { useCanPinActions } from '../../hooks/useCanPinActions';
-import type { SheetStateProps } from '../../hooks/useSheet';
-import { ParentSheetContext } from '../../hooks/useSheetStack';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { useActionSheet } from '../../hooks/common/useActionSheet';
+import { useCanPinActions } from '../../hooks/common/useCanPinActions';
+import type { SheetStateProps } from '../../hooks/common/useSheet';
+import { ParentSheetContext } from '../../hooks/common/useSheetStack';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { Text } from './Text';
 import { ToastHost } from './ToastHost';
 

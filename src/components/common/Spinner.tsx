@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import Animated, { css } from 'react-native-reanimated';
 import Svg, { Circle } from 'react-native-svg';
 import type { ColorName } from '../../constants/theme';
-import { useTheme } from '../../hooks/useTheme';
+import { useTheme } from '../../hooks/common/useTheme';
 
 const RING = { cx: 12, cy: 12, r: 10, fill: 'none', strokeWidth: 2.5 };
 

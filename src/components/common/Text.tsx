@@ -8,7 +8,7 @@ import {
   type ColorName,
   type TextVariant,
 } from '../../constants/theme';
-import { useTheme } from '../../hooks/useTheme';
+import { useTheme } from '../../hooks/common/useTheme';
 
 export const MAX_FONT_SCALE = 2;
 /** Keeps the labels of a bar or of a fixed-size control on one line. */

@@ -13,7 +13,7 @@ import {
   spacing,
   typography,
 } from '../../constants/theme';
-import { createThemedStyles, useTheme } from '../../hooks/useTheme';
+import { createThemedStyles, useTheme } from '../../hooks/common/useTheme';
 import { announceMessage } from '../../utils/announce';
 import { Icon, type IconName } from './Icon';
 import { MAX_FONT_SCALE, Text } from './Text';

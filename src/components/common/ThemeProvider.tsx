@@ -1,7 +1,7 @@
 import { useEffect, type ReactNode } from 'react';
 import { Appearance, StatusBar, useColorScheme } from 'react-native';
 import { darkTheme, lightTheme } from '../../constants/theme';
-import { ThemeContext } from '../../hooks/useTheme';
+import { ThemeContext } from '../../hooks/common/useTheme';
 import { usePreferencesStore } from '../../stores/preferencesStore';
 
 export function ThemeProvider({ children }: { children: ReactNode }) {

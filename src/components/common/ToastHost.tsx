@@ -9,7 +9,7 @@ import {
   sizes,
   spacing,
 } from '../../constants/theme';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { hideToast, registerToastHost, useToastStore } from '../../utils/toast';
 import { Button } from './Button';
 import { Icon } from './Icon';

@@ -3,7 +3,7 @@ import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useEffect, useMemo, useRef, type ReactElement } from 'react';
 import { Keyboard, StyleSheet, type RefreshControlProps } from 'react-native';
 import { spacing } from '../../constants/theme';
-import { useToday } from '../../hooks/useToday';
+import { useToday } from '../../hooks/history/useToday';
 import type { SummaryListItem } from '../../services/cache/reads';
 import { groupByDate, type DateGroupedItem } from '../../utils/dateGroups';
 import { DateGroupHeader } from './DateGroupHeader';

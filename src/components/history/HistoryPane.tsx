@@ -1,9 +1,9 @@
 import { useTranslation } from 'react-i18next';
 import { RefreshControl, ScrollView, StyleSheet, View } from 'react-native';
 import { spacing } from '../../constants/theme';
-import { useHistory } from '../../hooks/useHistory';
-import { useIsOnline } from '../../hooks/useIsOnline';
-import { useTheme } from '../../hooks/useTheme';
+import { useHistory } from '../../hooks/history/useHistory';
+import { useIsOnline } from '../../hooks/common/useIsOnline';
+import { useTheme } from '../../hooks/common/useTheme';
 import { useSyncStore } from '../../stores/syncStore';
 import { Banner, OfflineBanner, Screen } from '../common';
 import { HistoryList, type HistorySelectionProps } from './HistoryList';

@@ -6,7 +6,7 @@ import { spacing } from '../../constants/theme';
 import { formatDate, formatTime } from '../../i18n/format';
 import type { SummaryListItem } from '../../services/cache/reads';
 import type { DateGroup } from '../../utils/dateGroups';
-import { useHasLargeText } from '../../hooks/useHasLargeText';
+import { useHasLargeText } from '../../hooks/common/useHasLargeText';
 import { Badge, Text, Thumbnail } from '../common';
 import { getStatusBadge } from './statusBadge';
 import { SwipeToDeleteCard, type OpenCardRef } from './SwipeToDeleteCard';

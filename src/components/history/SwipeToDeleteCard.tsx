@@ -6,7 +6,7 @@ import Swipeable, {
   type SwipeableMethods,
 } from 'react-native-gesture-handler/ReanimatedSwipeable';
 import { radius, spacing } from '../../constants/theme';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { Icon, MAX_COMPACT_FONT_SCALE, Text, Touchable } from '../common';
 
 const ACTION_WIDTH = 96;

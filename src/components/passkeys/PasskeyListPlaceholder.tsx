@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { getErrorMessage } from '../../api/errorMessage';
 import { radius, spacing } from '../../constants/theme';
-import { useIsOnline } from '../../hooks/useIsOnline';
+import { useIsOnline } from '../../hooks/common/useIsOnline';
 import { loadPasskeys } from '../../stores/passkeyStore';
 import {
   Card,

@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAddPasskey } from '../../hooks/useAddPasskey';
-import { useSheet } from '../../hooks/useSheet';
+import { useAddPasskey } from '../../hooks/passkeys/useAddPasskey';
+import { useSheet } from '../../hooks/common/useSheet';
 import { claimPasskeyOffer } from '../../stores/passkeySignIn';
 import { loadPasskeys } from '../../stores/passkeyStore';
 import { reportError } from '../../utils/reportError';

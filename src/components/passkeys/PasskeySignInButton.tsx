@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { getErrorMessage } from '../../api/errorMessage';
 import { ApiError, hasErrorCode } from '../../api/errors';
 import { spacing } from '../../constants/theme';
-import { useAsyncAction } from '../../hooks/useAsyncAction';
+import { useAsyncAction } from '../../hooks/common/useAsyncAction';
 import { getServices } from '../../services/registry';
 import { signInWithPasskey } from '../../stores/passkeySignIn';
 import { announceMessage } from '../../utils/announce';

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import type { Tone } from '../../constants/theme';
-import type { PaywallState } from '../../hooks/usePaywall';
+import type { PaywallState } from '../../hooks/paywall/usePaywall';
 import type { PurchaseProblem } from '../../stores/purchaseActions';
 import { Banner, Button, OfflineBanner, type IconName } from '../common';
 

@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { sizes, spacing } from '../../constants/theme';
-import { useCanPinActions } from '../../hooks/useCanPinActions';
-import { usePaywall } from '../../hooks/usePaywall';
+import { useCanPinActions } from '../../hooks/common/useCanPinActions';
+import { usePaywall } from '../../hooks/paywall/usePaywall';
 import { formatNumber } from '../../i18n/format';
 import { useSessionStore } from '../../stores/sessionStore';
 import { FittedCoverFan, Screen, Text } from '../common';

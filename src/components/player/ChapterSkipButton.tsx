@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import type { ReadAloud } from '../../hooks/useReadAloud';
+import type { ReadAloud } from '../../hooks/player/useReadAloud';
 import { findAdjacentChapter } from '../../services/speech/utterances';
 import { IconButton } from '../common';
 

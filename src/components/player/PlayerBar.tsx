@@ -1,9 +1,9 @@
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { radius, sizes, spacing } from '../../constants/theme';
-import { useIsNarrow } from '../../hooks/useIsNarrow';
-import type { ReadAloud } from '../../hooks/useReadAloud';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { useIsNarrow } from '../../hooks/common/useIsNarrow';
+import type { ReadAloud } from '../../hooks/player/useReadAloud';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { formatDuration } from '../../i18n/format';
 import { estimateSeconds } from '../../services/speech/utterances';
 import { usePreferencesStore } from '../../stores/preferencesStore';

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { useSheet } from '../../hooks/useSheet';
+import { useSheet } from '../../hooks/common/useSheet';
 import { formatNumber } from '../../i18n/format';
 import { usePreferencesStore } from '../../stores/preferencesStore';
 import { OptionSheet, Text, Touchable } from '../common';

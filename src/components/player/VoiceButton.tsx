@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { sizes, spacing } from '../../constants/theme';
-import type { ReadAloud } from '../../hooks/useReadAloud';
-import { useSheet } from '../../hooks/useSheet';
+import type { ReadAloud } from '../../hooks/player/useReadAloud';
+import { useSheet } from '../../hooks/common/useSheet';
 import { i18n } from '../../i18n';
 import { hasReadableName } from '../../services/speech/voices';
 import type { Voice } from '../../services/types';

@@ -3,10 +3,10 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { User } from '../../api/types';
 import { spacing } from '../../constants/theme';
-import { useHasLargeText } from '../../hooks/useHasLargeText';
-import { useIsNarrow } from '../../hooks/useIsNarrow';
-import { useIsOnline } from '../../hooks/useIsOnline';
-import { useRestorePurchase } from '../../hooks/useRestorePurchase';
+import { useHasLargeText } from '../../hooks/common/useHasLargeText';
+import { useIsNarrow } from '../../hooks/common/useIsNarrow';
+import { useIsOnline } from '../../hooks/common/useIsOnline';
+import { useRestorePurchase } from '../../hooks/paywall/useRestorePurchase';
 import { Button, Card, Logo, Text } from '../common';
 
 export function AccountCard({ user }: { user: User }) {

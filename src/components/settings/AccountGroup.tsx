@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
-import { usePasskeyCount } from '../../hooks/usePasskeyCount';
-import { useSheet } from '../../hooks/useSheet';
+import { usePasskeyCount } from '../../hooks/passkeys/usePasskeyCount';
+import { useSheet } from '../../hooks/common/useSheet';
 import { useSessionStore } from '../../stores/sessionStore';
 import { SettingsGroup, type SettingsRow } from './SettingsGroup';
 import { SignOutSheet } from './SignOutSheet';

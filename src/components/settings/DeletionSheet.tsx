@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { Trans, useTranslation } from 'react-i18next';
-import { useConfirmedAction } from '../../hooks/useConfirmedAction';
-import { useIsOnline } from '../../hooks/useIsOnline';
-import type { SheetStateProps } from '../../hooks/useSheet';
+import { useConfirmedAction } from '../../hooks/common/useConfirmedAction';
+import { useIsOnline } from '../../hooks/common/useIsOnline';
+import type { SheetStateProps } from '../../hooks/common/useSheet';
 import {
   ConfirmSheet,
   OfflineBanner,

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
-import { useAvailableOptions } from '../../hooks/useAvailableOptions';
-import { useSheet } from '../../hooks/useSheet';
+import { useAvailableOptions } from '../../hooks/summary-form/useAvailableOptions';
+import { useSheet } from '../../hooks/common/useSheet';
 import { UI_LANGUAGES } from '../../i18n';
 import { usePreferencesStore } from '../../stores/preferencesStore';
 import { OptionSheet } from '../common';

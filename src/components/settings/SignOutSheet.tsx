@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
-import { useConfirmedAction } from '../../hooks/useConfirmedAction';
-import { useIsOnline } from '../../hooks/useIsOnline';
-import type { SheetStateProps } from '../../hooks/useSheet';
+import { useConfirmedAction } from '../../hooks/common/useConfirmedAction';
+import { useIsOnline } from '../../hooks/common/useIsOnline';
+import type { SheetStateProps } from '../../hooks/common/useSheet';
 import { signOut } from '../../stores/sessionActions';
 import { useSummaryStore } from '../../stores/summaryStore';
 import { Banner, ConfirmSheet } from '../common';

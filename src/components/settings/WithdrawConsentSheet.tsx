@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
-import { useConfirmedAction } from '../../hooks/useConfirmedAction';
-import type { SheetStateProps } from '../../hooks/useSheet';
+import { useConfirmedAction } from '../../hooks/common/useConfirmedAction';
+import type { SheetStateProps } from '../../hooks/common/useSheet';
 import { setAiConsent } from '../../stores/sessionStore';
 import { showSuccessToast } from '../../utils/toast';
 import { ConfirmSheet } from '../common';

@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { radius, sizes, spacing } from '../../constants/theme';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { announceMessage } from '../../utils/announce';
 import { writeToClipboard } from '../../utils/clipboard';
 import { triggerHaptic } from '../../utils/haptics';

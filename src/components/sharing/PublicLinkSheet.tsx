@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Summary } from '../../api/types';
-import { useAsyncAction } from '../../hooks/useAsyncAction';
-import { useIsOnline } from '../../hooks/useIsOnline';
-import type { SheetStateProps } from '../../hooks/useSheet';
+import { useAsyncAction } from '../../hooks/common/useAsyncAction';
+import { useIsOnline } from '../../hooks/common/useIsOnline';
+import type { SheetStateProps } from '../../hooks/common/useSheet';
 import { getAuthor } from '../../services/markdown/plainText';
 import {
   publishSummary,

@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Summary } from '../../api/types';
-import { useOptionsRecap } from '../../hooks/useOptionsRecap';
-import { useSheet } from '../../hooks/useSheet';
+import { useOptionsRecap } from '../../hooks/summary/useOptionsRecap';
+import { useSheet } from '../../hooks/common/useSheet';
 import { formatSummaryText } from '../../services/markdown/plainText';
 import { getServices } from '../../services/registry';
 import { writeSummaryPdf } from '../../stores/pdfExport';

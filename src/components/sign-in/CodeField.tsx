@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
 import { SIGN_IN_CODE_LENGTH } from '../../constants/limits';
 import { fonts, radius, spacing, typography } from '../../constants/theme';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { Text } from '../common';
 
 interface CodeFieldProps {

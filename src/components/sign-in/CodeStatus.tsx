@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { sizes, spacing } from '../../constants/theme';
-import type { CodeEntry } from '../../hooks/useCodeEntry';
+import type { CodeEntry } from '../../hooks/sign-in/useCodeEntry';
 import { formatCountdown } from '../../i18n/format';
 import { Spinner, Text, Touchable } from '../common';
 

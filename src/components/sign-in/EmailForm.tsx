@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { useCodeRequest } from '../../hooks/useCodeRequest';
+import { useCodeRequest } from '../../hooks/sign-in/useCodeRequest';
 import { Button, TextField } from '../common';
 
 interface EmailFormProps {

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { spacing } from '../../constants/theme';
-import { useIsNarrow } from '../../hooks/useIsNarrow';
+import { useIsNarrow } from '../../hooks/common/useIsNarrow';
 import { FittedCoverFan, Text } from '../common';
 
 const RESERVED_HEIGHT = 550;

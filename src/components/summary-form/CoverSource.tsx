@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
-import { useAttachmentPicker } from '../../hooks/useAttachmentPicker';
-import { useCameraPermission } from '../../hooks/useCameraPermission';
+import { useAttachmentPicker } from '../../hooks/summary-form/useAttachmentPicker';
+import { useCameraPermission } from '../../hooks/camera/useCameraPermission';
 import { selectSourceType, useDraftStore } from '../../stores/draftStore';
 import { useSessionStore } from '../../stores/sessionStore';
 import { Banner, Button } from '../common';

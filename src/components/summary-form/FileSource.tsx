@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import { MAX_FILE_BYTES } from '../../constants/limits';
-import { useAttachmentPicker } from '../../hooks/useAttachmentPicker';
+import { useAttachmentPicker } from '../../hooks/summary-form/useAttachmentPicker';
 import { formatByteSize } from '../../i18n/format';
 import type { LocalFile } from '../../services/types';
 import { useDraftStore } from '../../stores/draftStore';

@@ -1,8 +1,8 @@
 import { useWindowDimensions, View } from 'react-native';
 import type { SummaryOptions } from '../../constants/summaryOptions';
 import { radius, spacing } from '../../constants/theme';
-import { useSummaryOptions } from '../../hooks/useSummaryOptions';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { useSummaryOptions } from '../../hooks/summary-form/useSummaryOptions';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { Icon, Text, Touchable } from '../common';
 
 /** Below this window width, divided by the font scale, three labels no longer fit on one row. */

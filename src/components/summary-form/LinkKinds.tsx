@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { spacing } from '../../constants/theme';
-import { useHasLargeText } from '../../hooks/useHasLargeText';
-import { useIsNarrow } from '../../hooks/useIsNarrow';
+import { useHasLargeText } from '../../hooks/common/useHasLargeText';
+import { useIsNarrow } from '../../hooks/common/useIsNarrow';
 import { IconTile, Text } from '../common';
 
 const KINDS = [

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { spacing } from '../../constants/theme';
-import type { LinkPreviewState } from '../../hooks/useLinkPreview';
+import type { LinkPreviewState } from '../../hooks/summary-form/useLinkPreview';
 import { setLink, useDraftStore } from '../../stores/draftStore';
 import { findLink, MAX_PASTED_LINK_LENGTH } from '../../utils/findLink';
 import { showErrorToast } from '../../utils/toast';

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { MAX_OVERALL_CHARACTERS } from '../../constants/limits';
 import type { SummaryOptions } from '../../constants/summaryOptions';
-import { useSummaryOptions } from '../../hooks/useSummaryOptions';
+import { useSummaryOptions } from '../../hooks/summary-form/useSummaryOptions';
 import { formatNumber } from '../../i18n/format';
 import { showErrorToast } from '../../utils/toast';
 import { SectionLabel, SegmentedControl } from '../common';

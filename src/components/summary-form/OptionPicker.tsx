@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { spacing } from '../../constants/theme';
-import { useSheet } from '../../hooks/useSheet';
+import { useSheet } from '../../hooks/common/useSheet';
 import {
   Chip,
   ListRow,

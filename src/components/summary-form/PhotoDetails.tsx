@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { Image } from 'react-native';
 import { radius, spacing } from '../../constants/theme';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import type { LocalFile } from '../../services/types';
 import { Badge, Text } from '../common';
 import { SourceRow } from './SourceRow';

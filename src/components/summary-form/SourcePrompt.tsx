@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { radius, spacing, type Tone } from '../../constants/theme';
-import { useBreakpoint } from '../../hooks/useBreakpoint';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { useBreakpoint } from '../../hooks/common/useBreakpoint';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { IconTile, Text, type IconName } from '../common';
 
 const BORDER_ALPHA_HEX = '73';

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
 import { spacing } from '../../constants/theme';
-import { useHasLargeText } from '../../hooks/useHasLargeText';
+import { useHasLargeText } from '../../hooks/common/useHasLargeText';
 
 export const SOURCE_IMAGE_WIDTH = 63;
 export const SOURCE_IMAGE_HEIGHT = 84;

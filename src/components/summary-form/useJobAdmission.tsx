@@ -7,7 +7,7 @@ import {
   type ReactElement,
 } from 'react';
 import { ApiError, hasErrorCode } from '../../api/errors';
-import { useSheet } from '../../hooks/useSheet';
+import { useSheet } from '../../hooks/common/useSheet';
 import {
   refreshCapabilities,
   setUser,

@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import { Keyboard } from 'react-native';
 import { MAX_OVERALL_CHARACTERS } from '../../constants/limits';
-import { useAvailableOptions } from '../../hooks/useAvailableOptions';
-import { useIsOnline } from '../../hooks/useIsOnline';
-import { useLinkPreview } from '../../hooks/useLinkPreview';
+import { useAvailableOptions } from '../../hooks/summary-form/useAvailableOptions';
+import { useIsOnline } from '../../hooks/common/useIsOnline';
+import { useLinkPreview } from '../../hooks/summary-form/useLinkPreview';
 import { getDraftSource, useDraftStore } from '../../stores/draftStore';
 import { submitDraft } from '../../stores/draftSubmission';
 import { usePreferencesStore } from '../../stores/preferencesStore';

@@ -2,8 +2,8 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import type { Chapter, SummaryQuote } from '../../api/types';
 import { radius, spacing } from '../../constants/theme';
-import { useScrollIntoView } from '../../hooks/useScrollIntoView';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { useScrollIntoView } from '../../hooks/summary/useScrollIntoView';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import type { Utterance } from '../../services/speech/utterances';
 import {
   Card,

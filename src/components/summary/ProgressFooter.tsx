@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOnline } from '../../hooks/useIsOnline';
+import { useIsOnline } from '../../hooks/common/useIsOnline';
 import { cancelSummary } from '../../stores/summaryActions';
 import { showFailureToast } from '../../utils/failureToast';
 import { Banner, Button, OfflineBanner } from '../common';

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import type { SourceType, Summary } from '../../api/types';
-import { useIsOnline } from '../../hooks/useIsOnline';
-import { useSheet } from '../../hooks/useSheet';
+import { useIsOnline } from '../../hooks/common/useIsOnline';
+import { useSheet } from '../../hooks/common/useSheet';
 import { selectSourceType } from '../../stores/draftStore';
 import { retrySummary } from '../../stores/summaryActions';
 import { Button, OfflineBanner, type IconName } from '../common';

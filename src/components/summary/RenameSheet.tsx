@@ -2,8 +2,8 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Summary } from '../../api/types';
 import { MAX_TITLE_LENGTH } from '../../constants/limits';
-import { useAsyncAction } from '../../hooks/useAsyncAction';
-import type { SheetStateProps } from '../../hooks/useSheet';
+import { useAsyncAction } from '../../hooks/common/useAsyncAction';
+import type { SheetStateProps } from '../../hooks/common/useSheet';
 import { renameSummary } from '../../stores/summaryActions';
 import { Button, Sheet, TextField } from '../common';
 

@@ -1,7 +1,7 @@
 import { Text as NativeText } from 'react-native';
 import { italicFont } from '../../constants/italicFont';
 import { fonts } from '../../constants/theme';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { sliceSpans, type Span } from '../../services/markdown/blocks';
 import type { TextRange } from '../../services/speech/sentences';
 import { openWebUrl } from '../../utils/webUrl';

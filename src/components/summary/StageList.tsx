@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import type { Stage, Summary } from '../../api/types';
 import { radius, spacing } from '../../constants/theme';
-import { createThemedStyles } from '../../hooks/useTheme';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { Icon, Spinner, Text } from '../common';
 
 const STAGE_ORDER: Stage[] = [

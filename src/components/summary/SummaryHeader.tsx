@@ -2,9 +2,9 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { Summary } from '../../api/types';
 import { spacing } from '../../constants/theme';
-import { useBreakpoint } from '../../hooks/useBreakpoint';
-import { useIsNarrow } from '../../hooks/useIsNarrow';
-import { useOptionsRecap } from '../../hooks/useOptionsRecap';
+import { useBreakpoint } from '../../hooks/common/useBreakpoint';
+import { useIsNarrow } from '../../hooks/common/useIsNarrow';
+import { useOptionsRecap } from '../../hooks/summary/useOptionsRecap';
 import { getAuthor } from '../../services/markdown/plainText';
 import { Badge, Text, Thumbnail } from '../common';
 

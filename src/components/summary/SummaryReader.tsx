@@ -2,15 +2,15 @@ import { useMemo, useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import type { Summary, SummaryQuote } from '../../api/types';
 import { sizes, spacing } from '../../constants/theme';
-import { useBreakpoint } from '../../hooks/useBreakpoint';
-import { useIsNarrow } from '../../hooks/useIsNarrow';
-import { useReadAloud } from '../../hooks/useReadAloud';
+import { useBreakpoint } from '../../hooks/common/useBreakpoint';
+import { useIsNarrow } from '../../hooks/common/useIsNarrow';
+import { useReadAloud } from '../../hooks/player/useReadAloud';
 import {
   RevealRangeContext,
   useScrollController,
-} from '../../hooks/useScrollIntoView';
-import { useSheet } from '../../hooks/useSheet';
-import { createThemedStyles } from '../../hooks/useTheme';
+} from '../../hooks/summary/useScrollIntoView';
+import { useSheet } from '../../hooks/common/useSheet';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import type { LiveContent } from '../../services/liveContent';
 import { getQuoteLanguage } from '../../services/markdown/plainText';
 import { Screen } from '../common';

@@ -2,8 +2,8 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { getErrorMessage } from '../../api/errorMessage';
 import { spacing } from '../../constants/theme';
-import { useJobAnnouncements } from '../../hooks/useJobAnnouncements';
-import { useSummary } from '../../hooks/useSummary';
+import { useJobAnnouncements } from '../../hooks/summary/useJobAnnouncements';
+import { useSummary } from '../../hooks/summary/useSummary';
 import { deleteSummaryWithUndo } from '../../stores/deleteSummaryWithUndo';
 import {
   EmptyState,

@@ -2,9 +2,12 @@ import { useContext } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { italicFont } from '../../constants/italicFont';
 import { spacing, typography } from '../../constants/theme';
-import { useReadingStyle, type TextMetrics } from '../../hooks/useReadingStyle';
-import { useScrollIntoView } from '../../hooks/useScrollIntoView';
-import { createThemedStyles } from '../../hooks/useTheme';
+import {
+  useReadingStyle,
+  type TextMetrics,
+} from '../../hooks/summary/useReadingStyle';
+import { useScrollIntoView } from '../../hooks/summary/useScrollIntoView';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import { getPlainText, type Block } from '../../services/markdown/blocks';
 import type { TextRange } from '../../services/speech/sentences';
 import { Text } from '../common';

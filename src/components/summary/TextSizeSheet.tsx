@@ -6,8 +6,8 @@ import {
   textSizeScales,
   typography,
 } from '../../constants/theme';
-import type { SheetStateProps } from '../../hooks/useSheet';
-import { createThemedStyles } from '../../hooks/useTheme';
+import type { SheetStateProps } from '../../hooks/common/useSheet';
+import { createThemedStyles } from '../../hooks/common/useTheme';
 import {
   usePreferencesStore,
   type TextSize,

@@ -1,0 +1,5 @@
+import { useNetworkStore } from '../../stores/networkStore';
+
+export function useIsOnline(): boolean {
+  return useNetworkStore(state => state.isOnline);
+}

@@ -1,5 +1,0 @@
-import { useNetworkStore } from '../stores/networkStore';
-
-export function useIsOnline(): boolean {
-  return useNetworkStore(state => state.isOnline);
-}
