@@ -60,14 +60,19 @@ beforeEach(() => {
   jest.replaceProperty(global, '__DEV__', false);
 });
 
-it('starts no SDK and logs no message without a DSN', () => {
+it('starts no SDK without a DSN', () => {
+  createCrashReporter('');
+
+  expect(nativeMethods.initNativeSdk).not.toHaveBeenCalled();
+});
+
+it('logs only the error type without a DSN', () => {
   const logError = jest
     .spyOn(console, 'error')
     .mockImplementationOnce(() => {});
 
   createCrashReporter('').reportError(new TypeError(PRIVATE_TEXT));
 
-  expect(nativeMethods.initNativeSdk).not.toHaveBeenCalled();
   expect(logError.mock.calls).toEqual([['TypeError']]);
 });
 
