@@ -3,6 +3,7 @@ import { Appearance } from 'react-native';
 import { createBrowserServices } from './browserServices';
 import { DevApp } from './DevApp';
 import { loadFonts } from './loadFonts';
+import { API_URL_KEY } from './storageKeys';
 
 // react-native-web lacks this method, which themes the system's own controls.
 Appearance.setColorScheme = scheme => {
@@ -15,8 +16,7 @@ if (rootElement === null) {
   throw new Error('index.html has no element with id "root"');
 }
 
-// The stored address lets one build of the preview use several servers.
-const apiUrl = localStorage.getItem('dev.apiUrl') ?? import.meta.env.API_URL;
+const apiUrl = localStorage.getItem(API_URL_KEY) ?? import.meta.env.API_URL;
 
 await loadFonts();
 createRoot(rootElement).render(

@@ -1,9 +1,7 @@
 import { transformAsync } from '@babel/core';
-import path from 'node:path';
 import { defineConfig, type Plugin } from 'vite';
 import { rnw } from 'vite-plugin-rnw';
 
-const projectDirectory = path.dirname(import.meta.dirname);
 const port = Number(process.env.PREVIEW_PORT ?? 5173);
 
 const WORKLET_LIBRARY =
@@ -44,9 +42,6 @@ function compileWorklets(): Plugin {
 export default defineConfig({
   // With dev/ as the root, Vite watches only dev/ and the files that the app imports.
   root: import.meta.dirname,
-  cacheDir:
-    process.env.PREVIEW_CACHE_DIRECTORY ??
-    path.join(projectDirectory, 'node_modules/.vite'),
   clearScreen: false,
   define: {
     'import.meta.env.API_URL': JSON.stringify(

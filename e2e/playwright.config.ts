@@ -1,6 +1,6 @@
 import { defineConfig } from '@playwright/test';
+import { findChromium } from './support/chromium';
 import {
-  findChromium,
   OUTPUT_DIRECTORY,
   PREVIEW_URL,
   PROVIDER_STACK,
@@ -15,7 +15,7 @@ export default defineConfig<TestOptions>({
   fullyParallel: true,
   workers: 2,
   retries: 0,
-  // These timeouts only bound a failing test, so they leave room for a loaded machine.
+  // These timeouts only bound a failing test, so they are long enough for a loaded machine.
   timeout: 180_000,
   expect: { timeout: 30_000 },
   use: {

@@ -4,6 +4,7 @@ import { createFakeBilling } from '../fakeBilling';
 import { CameraView } from './CameraView';
 import { createDatabase } from './database';
 import { fileSystem } from './files';
+import { incomingLinks } from './incomingLinks';
 import { createNetworkStatus } from './networkStatus';
 import { passkeys } from './passkeys';
 import { permissions } from './permissions';
@@ -32,17 +33,7 @@ export function createBrowserServices(apiUrl: string): Services {
     passkeys,
     billing: createFakeBilling(keyValueStorage),
     crashReporter: { reportError: error => console.error(error) },
-    incomingLinks: {
-      subscribe(listener) {
-        const link = new URLSearchParams(location.search).get('link');
-        if (link !== null) {
-          // A link is delivered once, so a reload must not repeat it.
-          history.replaceState(null, '', location.pathname);
-          listener(link);
-        }
-        return () => {};
-      },
-    },
+    incomingLinks,
     device: {
       getPreferredLanguages: () => [...navigator.languages],
       hideNativeSplash: async () => {},

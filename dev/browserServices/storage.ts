@@ -1,6 +1,5 @@
 import type { KeyValueStorage, TokenStorage } from '../../src/services/types';
-
-const TOKEN_KEY = 'dev.sessionToken';
+import { SESSION_TOKEN_KEY } from '../storageKeys';
 
 export const keyValueStorage: KeyValueStorage = {
   getItem: async key => localStorage.getItem(key),
@@ -9,7 +8,7 @@ export const keyValueStorage: KeyValueStorage = {
 };
 
 export const tokenStorage: TokenStorage = {
-  readToken: () => keyValueStorage.getItem(TOKEN_KEY),
-  writeToken: token => keyValueStorage.setItem(TOKEN_KEY, token),
-  deleteToken: () => keyValueStorage.removeItem(TOKEN_KEY),
+  readToken: () => keyValueStorage.getItem(SESSION_TOKEN_KEY),
+  writeToken: token => keyValueStorage.setItem(SESSION_TOKEN_KEY, token),
+  deleteToken: () => keyValueStorage.removeItem(SESSION_TOKEN_KEY),
 };

@@ -10,12 +10,10 @@ import {
 import type { KeyValueStorage } from '../../src/services/types';
 import { useSessionStore } from '../../src/stores/sessionStore';
 import { reportError } from '../../src/utils/reportError';
+import { HIDE_OVERLAY_KEY } from '../storageKeys';
 import { OverlayButton } from './OverlayButton';
 import { SignedInTools } from './SignedInTools';
 import { SignInTools } from './SignInTools';
-
-/** Any stored value hides the overlay. */
-const HIDE_OVERLAY_KEY = 'dev.hideOverlay';
 
 interface DevOverlayProps {
   storage: KeyValueStorage;

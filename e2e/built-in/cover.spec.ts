@@ -1,7 +1,6 @@
-import path from 'node:path';
 import { fetchUser } from '../support/accounts';
-import { SERVER_DIRECTORY } from '../support/environment';
 import { expect, test } from '../support/fixtures';
+import { getSampleCoverPath } from '../support/samples';
 import {
   getButton,
   getHeading,
@@ -11,11 +10,6 @@ import {
   pressButton,
   waitForResult,
 } from '../support/screens';
-
-const COVER_PATH = path.join(
-  SERVER_DIRECTORY,
-  'dev/sample_covers/meditations.jpg',
-);
 
 // Chromium denies each permission that the configuration does not list, the camera included.
 test.beforeEach(async ({ phone, page, account }) => {
@@ -29,7 +23,7 @@ test('with the camera denied, a gallery photo yields a title, an author and a su
   await expect(getText(page, 'Camera access is off')).toBeVisible();
   await expect(getButton(page, 'Settings')).toBeVisible();
 
-  await pickFile(page, 'Gallery', COVER_PATH);
+  await pickFile(page, 'Gallery', getSampleCoverPath('meditations.jpg'));
   await pressButton(page, 'Summarize');
 
   await waitForResult(page);

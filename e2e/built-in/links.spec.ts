@@ -1,5 +1,6 @@
 import { fetchSummaries } from '../support/accounts';
 import { expect, test } from '../support/fixtures';
+import { getSampleUrl } from '../support/samples';
 import {
   getChapterRows,
   getHeading,
@@ -15,7 +16,7 @@ import { ESSAY, ESSAY_TITLE } from '../support/texts';
 async function enterSampleLink(page, stack, name) {
   await page
     .getByRole('textbox', { name: 'Link to summarize' })
-    .fill(`${stack.apiUrl}/dev/samples/${name}`);
+    .fill(getSampleUrl(stack, name));
 }
 
 test.beforeEach(async ({ phone, page, account }) => {
@@ -96,7 +97,18 @@ test('a job for a link behind a login wall fails and uses no free summary', asyn
   expect(await fetchSummaries(account)).toMatchObject([
     { errorCode: 'url_unreadable', chargedFree: false },
   ]);
+});
+
+test('Paste the text on a failed link job opens the Text tab', async ({
+  page,
+  stack,
+}) => {
+  await enterSampleLink(page, stack, 'login-wall');
+  await pressButton(page, 'Summarize');
+  await expect(getText(page, 'No free summary was used')).toBeVisible();
+
   await pressButton(page, 'Paste the text');
+
   await expect(
     page.getByRole('textbox', { name: 'Text to summarize' }),
   ).toBeVisible();
@@ -114,11 +126,8 @@ test('a Philosophy quote opens its passage in the source', async ({
 
   await page.getByRole('button', { name: 'See passage' }).first().click();
 
-  const [
-    {
-      quotes: [quote],
-    },
-  ] = await fetchSummaries(account);
+  const [summary] = await fetchSummaries(account);
+  const [quote] = summary.quotes;
   const { data: sourceHtml } = await account.api.get('/dev/samples/blog');
   expect(sourceHtml).toContain(quote.text);
   await expect(page.getByRole('dialog')).toContainText(

@@ -12,21 +12,20 @@ import {
   submitText,
   waitForResult,
 } from '../support/screens';
-import { ARTICLE, SPANISH_TEXT, SPANISH_TITLE } from '../support/texts';
+import {
+  ARTICLE,
+  getFirstParagraph,
+  SPANISH_TEXT,
+  SPANISH_TITLE,
+} from '../support/texts';
 
 const DANGER_COLOR = 'rgb(200, 23, 66)';
 
-function getFirstParagraph(summary) {
-  return summary.body.split('\n')[0];
-}
+test.beforeEach(({ phone, account }) => phone.launchApp(account));
 
 test('pasting 300,001 characters turns the counter red and disables Submit', async ({
-  phone,
   page,
-  account,
 }) => {
-  await phone.launchApp(account);
-
   await pasteText(page, ''.padEnd(300_001, ARTICLE));
 
   await expect(getText(page, '300,001 / 300,000')).toHaveCSS(
@@ -37,12 +36,8 @@ test('pasting 300,001 characters turns the counter red and disables Submit', asy
 });
 
 test('300,000 characters that include emoji are accepted by the app and the server', async ({
-  phone,
   page,
-  account,
 }) => {
-  await phone.launchApp(account);
-
   await pasteText(page, `${''.padEnd(299_999, ARTICLE)}📚`);
   await expect(getText(page, '300,000 / 300,000')).not.toHaveCSS(
     'color',
@@ -54,11 +49,9 @@ test('300,000 characters that include emoji are accepted by the app and the serv
 });
 
 test('a short overall summary of 5,000 characters is shown, and the badge drops to 2', async ({
-  phone,
   page,
   account,
 }) => {
-  await phone.launchApp(account);
   await expect(getText(page, '3 free left')).toBeVisible();
   await selectOption(page, 'Overall');
   await selectOption(page, 'Paragraph');
@@ -76,7 +69,7 @@ test('a short overall summary of 5,000 characters is shown, and the badge drops 
     format: 'paragraph',
     chargedFree: true,
   });
-  await expect(getText(page, getFirstParagraph(summary))).toBeVisible();
+  await expect(getText(page, getFirstParagraph(summary.body))).toBeVisible();
   await pressButton(page, 'Back');
   await expect(getText(page, '2 free left')).toBeVisible();
 });
@@ -85,11 +78,9 @@ test.describe('on a French phone', () => {
   test.use({ locale: 'fr-FR' });
 
   test('an English interface with language Auto summarizes a Spanish text in Spanish', async ({
-    phone,
     page,
     account,
   }) => {
-    await phone.launchApp(account);
     await openTab(page, 'Réglages');
     await page.getByRole('button', { name: 'Langue' }).click();
     await selectOption(page, 'English');
@@ -103,6 +94,6 @@ test.describe('on a French phone', () => {
     const [summary] = await fetchSummaries(account);
     expect(summary).toMatchObject({ language: 'auto', outputLanguage: 'es' });
     expect(summary.body).toContain('mercado');
-    await expect(getText(page, getFirstParagraph(summary))).toBeVisible();
+    await expect(getText(page, getFirstParagraph(summary.body))).toBeVisible();
   });
 });

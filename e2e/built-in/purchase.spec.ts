@@ -1,5 +1,5 @@
-import { BILLING_OUTCOME_KEY } from '../../dev/fakeBilling';
 import { createSummary, fetchSummaries, fetchUser } from '../support/accounts';
+import { setBillingOutcome } from '../support/billing';
 import { expect, test } from '../support/fixtures';
 import {
   confirmDeletion,
@@ -44,10 +44,7 @@ test('cancelling the payment sheet leaves 0 free on Home and no paid purchase', 
   page,
   account,
 }) => {
-  await page.evaluate(
-    key => localStorage.setItem(key, 'cancelled'),
-    BILLING_OUTCOME_KEY,
-  );
+  await setBillingOutcome(page, 'cancelled');
 
   await pressButton(page, UNLOCK_LABEL);
 

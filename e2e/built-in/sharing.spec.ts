@@ -1,13 +1,14 @@
 import { createSummary } from '../support/accounts';
 import { expect, test } from '../support/fixtures';
 import { extractPdfText, printPdf } from '../support/pdf';
+import { getSampleUrl } from '../support/samples';
 import {
   getButton,
   getHeading,
   openSummary,
   pressButton,
 } from '../support/screens';
-import { ESSAY, ESSAY_TITLE } from '../support/texts';
+import { ESSAY, ESSAY_TITLE, getFirstParagraph } from '../support/texts';
 
 test('a public link shows the summary with og:title, and returns 404 once unpublished', async ({
   phone,
@@ -31,7 +32,7 @@ test('a public link shows the summary with og:title, and returns 404 once unpubl
 
   await expect(getHeading(desktopPage, ESSAY_TITLE)).toBeVisible();
   await expect(desktopPage.getByRole('main')).toContainText(
-    summary.body.split('\n')[0],
+    getFirstParagraph(summary.body),
   );
   await expect(
     desktopPage.locator('meta[property="og:title"]'),
@@ -53,7 +54,7 @@ test('the PDF of a Chapters summary contains the title and every chapter heading
 }) => {
   const { title, chapters } = await createSummary(account, {
     sourceType: 'url',
-    sourceUrl: `${stack.apiUrl}/dev/samples/book`,
+    sourceUrl: getSampleUrl(stack, 'book'),
     mode: 'chapters',
   });
   await phone.launchApp(account);

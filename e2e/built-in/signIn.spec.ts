@@ -1,5 +1,6 @@
 import { fetchSignInCode, generateEmail } from '../support/accounts';
 import { expect, test } from '../support/fixtures';
+import { getSampleUrl } from '../support/samples';
 import {
   declinePasskeyOffer,
   enterCode,
@@ -27,10 +28,17 @@ async function addVirtualAuthenticator(page) {
 
 test.beforeEach(({ phone }) => phone.launchApp());
 
-test('a code signs a new user in with 3 free summaries, and the session survives a restart', async ({
+test('a code signs a new user in with 3 free summaries', async ({
   page,
   stack,
 }) => {
+  await signInByCode(page, stack, generateEmail());
+  await declinePasskeyOffer(page);
+
+  await expect(getText(page, '3 free left')).toBeVisible();
+});
+
+test('the session survives a restart', async ({ page, stack }) => {
   await signInByCode(page, stack, generateEmail());
   await declinePasskeyOffer(page);
 
@@ -66,10 +74,13 @@ test('a passkey added after sign-in signs the same user in', async ({
   await expect(getText(page, email)).toBeVisible();
 });
 
-test('an incoming link fills Home after sign-in', async ({ page, stack }) => {
-  const sourceUrl = `${stack.apiUrl}/dev/samples/encyclopedia`;
-  const link = `brefolio://new?url=${encodeURIComponent(sourceUrl)}`;
-  await page.goto(`/?link=${encodeURIComponent(link)}`);
+test('an incoming link fills Home after sign-in', async ({
+  phone,
+  page,
+  stack,
+}) => {
+  const sourceUrl = getSampleUrl(stack, 'encyclopedia');
+  await phone.shareSource('url', sourceUrl);
 
   await signInByCode(page, stack, generateEmail());
   await declinePasskeyOffer(page);

@@ -17,7 +17,6 @@ export default defineConfig({
   testMatch: '*.ts',
   use: {
     ...baseConfig.use,
-
     contextOptions: { reducedMotion: 'reduce' },
     launchOptions: {
       ...baseConfig.use.launchOptions,

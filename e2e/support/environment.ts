@@ -1,4 +1,3 @@
-import { accessSync, constants, existsSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
@@ -68,18 +67,3 @@ export const PROVIDER_STACK = createStack('provider', FIRST_PORT + 2, {
   AI_CONTEXT_TOKENS: '128000',
   AI_PROVIDER_NAME: PROVIDER_NAME,
 });
-
-export function findChromium(): string {
-  const candidates = ['chromium', 'chromium-browser'].flatMap(name =>
-    (process.env.PATH ?? '')
-      .split(path.delimiter)
-      .map(directory => path.join(directory, name)),
-  );
-  const executablePath =
-    process.env.CHROMIUM_PATH ?? candidates.find(file => existsSync(file));
-  if (executablePath === undefined) {
-    throw new Error('chromium is not on PATH, and CHROMIUM_PATH is not set');
-  }
-  accessSync(executablePath, constants.X_OK);
-  return executablePath;
-}

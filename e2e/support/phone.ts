@@ -1,4 +1,9 @@
 import { expect, type Page } from '@playwright/test';
+import {
+  API_URL_KEY,
+  HIDE_OVERLAY_KEY,
+  SESSION_TOKEN_KEY,
+} from '../../dev/storageKeys';
 import type { Account } from './accounts';
 import type { Stack } from './environment';
 import { startNetworkProxy } from './network';
@@ -9,6 +14,8 @@ export interface Phone {
   /** Starts the app. With `account`, it starts signed in and this waits for Home. */
   launchApp(account?: Account): Promise<void>;
   setOnline(isOnline: boolean): Promise<void>;
+  /** Delivers a source to the running app, as another app's share sheet does. */
+  shareSource(sourceType: 'text' | 'url', value: string): Promise<void>;
 }
 
 /** Passes a `Phone` on `page` to `callback`, then fails if the page had an uncaught error. */
@@ -29,10 +36,10 @@ export async function runWithPhone(
 
   async function launchApp(account?: Account): Promise<void> {
     const storage = {
-      'dev.apiUrl': proxy.url,
-      'dev.hideOverlay': 'true',
+      [API_URL_KEY]: proxy.url,
+      [HIDE_OVERLAY_KEY]: 'true',
       ...(account && {
-        'dev.sessionToken': account.token,
+        [SESSION_TOKEN_KEY]: account.token,
         account: JSON.stringify({ user: account.user, capabilities: null }),
       }),
     };
@@ -56,7 +63,12 @@ export async function runWithPhone(
     );
   }
 
-  await callback({ page, launchApp, setOnline });
+  async function shareSource(sourceType: string, value: string): Promise<void> {
+    const link = `brefolio://new?${sourceType}=${encodeURIComponent(value)}`;
+    await page.goto(`/#link=${encodeURIComponent(link)}`);
+  }
+
+  await callback({ page, launchApp, setOnline, shareSource });
   proxy.close();
   expect(errors, 'uncaught page errors').toEqual([]);
 }

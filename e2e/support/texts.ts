@@ -23,6 +23,10 @@ El año pasado, el ayuntamiento propuso trasladar los puestos a una nave de las 
 
 Al final, el mercado se quedó en la plaza y el ayuntamiento cerró dos calles al tráfico. Las ventas han crecido desde entonces, y varios jóvenes han vuelto para cultivar las tierras de sus abuelos.`;
 
+export function getFirstParagraph(markdown: string): string {
+  return markdown.split('\n')[0];
+}
+
 export function getChapterHeadings(chapterCount: number): string[] {
   return Array.from(
     { length: chapterCount },

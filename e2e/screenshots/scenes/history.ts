@@ -39,9 +39,9 @@ scene('history-status', async ({ app, page, phone, account }) => {
   ]);
   await phone.launchApp(account);
   await app.openTab('tabs.History');
-  await app.captureScreen('badges', getHistoryRow(page, article.title));
-
   const row = getHistoryRow(page, article.title);
+  await app.captureScreen('badges', row);
+
   const { width, height } = await row.boundingBox();
   await row.dragTo(row, {
     targetPosition: { x: width / 2 - 120, y: height / 2 },

@@ -1,13 +1,10 @@
-import path from 'node:path';
 import { MAX_PASTED_CHARACTERS } from '../../../src/constants/limits';
 import { buildCapabilities } from '../../../test/builders';
-import { SERVER_DIRECTORY } from '../../support/environment';
+import { getSampleCoverPath, getSampleUrl } from '../../support/samples';
 import { pickFile } from '../../support/screens';
 import { ESSAY } from '../../support/texts';
 import { scene } from '../support/fixtures';
 import { deferRequests, stubError, stubResponse } from '../support/stubs';
-
-const COVER_PATH = path.join(SERVER_DIRECTORY, 'dev/sample_covers/candide.jpg');
 
 function createFile(name: string) {
   return {
@@ -67,14 +64,14 @@ scene('home-link', async ({ app, page, phone, account, stack }) => {
   await app.captureScreen('invalid', 'home:link.invalid');
 
   const releaseRequests = await deferRequests(page, '/sources/preview');
-  await field.fill(`${stack.apiUrl}/dev/samples/book`);
+  await field.fill(getSampleUrl(stack, 'book'));
   const loadingLabel = app.t('home:link.loading');
   await app.captureScreen('loading', page.getByLabel(loadingLabel));
 
   releaseRequests();
   await app.captureScreen('preview', 'home:link.ready');
 
-  await field.fill(`${stack.apiUrl}/dev/samples/login-wall`);
+  await field.fill(getSampleUrl(stack, 'login-wall'));
   await app.captureScreen('login', 'jobErrors:login_required.title');
 
   await stubError(page, '/sources/preview');
@@ -123,21 +120,10 @@ scene('home-cover', async ({ app, page, phone, account }) => {
   await app.openTab('home:sourceTypes.cover');
   await app.captureScreen('denied', 'home:cover.permissions.refused.title');
 
-  await pickFile(page, app.t('home:cover.gallery'), COVER_PATH);
+  await pickFile(
+    page,
+    app.t('home:cover.gallery'),
+    getSampleCoverPath('candide.jpg'),
+  );
   await app.captureScreen('photo', 'home:cover.knowledge');
-});
-
-scene('camera', async ({ app, context, phone, account }) => {
-  await context.grantPermissions(['camera']);
-  await phone.launchApp(account);
-  await app.openTab('home:sourceTypes.cover');
-  await app.captureScreen('prompt', 'home:cover.permissions.available.title');
-
-  // The fake camera's picture moves, so no two screenshots would be equal.
-  await phone.page.addStyleTag({ content: 'video { opacity: 0 }' });
-  await app.pressButton('home:cover.camera');
-  await app.captureScreen('viewfinder', 'home:camera.guide');
-
-  await app.pressButton('home:camera.capture');
-  await app.captureScreen('review', 'home:camera.review');
 });

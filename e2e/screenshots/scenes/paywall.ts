@@ -1,12 +1,10 @@
-import { BILLING_OUTCOME_KEY } from '../../../dev/fakeBilling';
+import { setBillingOutcome } from '../../support/billing';
 import { scene } from '../support/fixtures';
 import { stubError, stubResponse } from '../support/stubs';
 
 scene('paywall', async ({ app, page, phone, account }) => {
-  async function purchaseWithOutcome(outcome: string): Promise<void> {
-    await page.evaluate(items => Object.assign(localStorage, items), {
-      [BILLING_OUTCOME_KEY]: outcome,
-    });
+  async function purchaseWithOutcome(outcome) {
+    await setBillingOutcome(page, outcome);
     await page.getByRole('button', { name: '€' }).click();
   }
 

@@ -1,12 +1,7 @@
 import { buildCapabilities } from '../../../test/builders';
 import { scene } from '../support/fixtures';
 import { getSeededAccount } from '../support/seedAccount';
-import { deferRequests, stubError, stubResponse } from '../support/stubs';
-
-const PASSKEYS = [
-  { id: 'a', createdAt: '2026-03-02T09:12Z', lastUsedAt: '2026-05-20T18:40Z' },
-  { id: 'b', createdAt: '2026-04-17T20:05Z', lastUsedAt: null },
-];
+import { stubError, stubResponse } from '../support/stubs';
 
 /** The row that opens each sheet, and a text of that sheet. */
 const SHEETS = {
@@ -53,50 +48,4 @@ scene('settings-lifetime', async ({ app, page, phone }) => {
 
   await app.pressButton('settings:deleteAll.confirm');
   await app.captureScreen('delete-failed', page.getByRole('alert'));
-});
-
-scene('passkeys', async ({ app, page, phone, account }) => {
-  await stubError(page, '/me/passkeys');
-  const releaseRequests = await deferRequests(page, '/me/passkeys');
-  await phone.launchApp(account);
-  await app.openTab('tabs.Settings');
-  await app.pressRow('settings:passkeys');
-  await app.captureScreen('loading', page.getByRole('progressbar'));
-
-  releaseRequests();
-  await app.captureScreen('error', 'passkeys:loadFailedTitle');
-
-  await stubResponse(page, '/me/passkeys', []);
-  await app.pressButton('actions.retry');
-  await app.captureScreen('empty', 'passkeys:emptyTitle');
-
-  await stubResponse(page, '/me/passkeys', PASSKEYS);
-  await app.pressButton('actions.back');
-  await app.pressRow('settings:passkeys');
-  await app.captureScreen('filled', 'passkeys:row.neverUsed');
-
-  await page.getByRole('button', { name: /2026/ }).first().click();
-  await app.captureScreen('removal', 'passkeys:removal.title');
-  await app.closeSheet();
-
-  await phone.setOnline(false);
-  await app.captureScreen('offline', 'passkeys:offline');
-});
-
-scene('privacy', async ({ app, page, phone }) => {
-  await stubError(page, '/privacy/statement');
-  const releaseRequests = await deferRequests(page, '/privacy/statement');
-  await phone.launchApp();
-  await page.getByRole('link').click();
-  await app.captureScreen('loading', page.getByRole('progressbar'));
-
-  releaseRequests();
-  await app.captureScreen('error', 'settings:privacy.error.title');
-
-  await phone.setOnline(false);
-  await app.captureScreen('offline', 'settings:privacy.offline');
-
-  await page.unrouteAll();
-  await phone.setOnline(true);
-  await app.captureScreen('filled', page.getByRole('heading').nth(2));
 });

@@ -1,6 +1,3 @@
-import { createSummary } from '../../support/accounts';
-import { finishUtterance, installSpeechSynthesis } from '../../support/speech';
-import { ESSAY } from '../../support/texts';
 import { scene } from '../support/fixtures';
 import { getSeededAccount, getSeededSummary } from '../support/seedAccount';
 import { deferRequests, stubError, stubSummaries } from '../support/stubs';
@@ -75,46 +72,4 @@ scene('summary-deleted', async ({ app, page, phone, account }) => {
   await app.openSummary(summary);
   releaseRequests();
   await app.captureScreen('elsewhere', 'summary:deleted.title');
-});
-
-scene('player', async ({ app, page, phone }) => {
-  await installSpeechSynthesis(page);
-  await phone.launchApp(getSeededAccount());
-  await app.openSummary(getSeededSummary('article'));
-  await app.pressButton('summary:toolbar.listen');
-  await page.getByText('Test voice').waitFor();
-  await finishUtterance(page);
-  await app.captureScreen('playing', page.getByText('Test voice'));
-
-  await app.pressRow('player:voice.title');
-  await app.captureScreen('voices', 'player:voice.subtitle');
-  await app.closeSheet();
-
-  await app.pressRow('player:speed.title');
-  await app.captureScreen('speed', page.getByRole('dialog'));
-  await app.closeSheet();
-
-  await app.openSummary(getSeededSummary('book'));
-  await app.pressButton('summary:toolbar.listen');
-  await app.pressButton('player:nextChapter');
-  await app.captureScreen('chapters', page.getByText('Test voice'));
-
-  // This summary is in French, and the only voice is English.
-  await app.openSummary(getSeededSummary('file'));
-  await app.pressButton('summary:toolbar.listen');
-  await app.captureScreen('no-voice', 'player:noVoice.title');
-});
-
-scene('public-link', async ({ app, phone, account }) => {
-  const summary = await createSummary(account, { text: ESSAY });
-  await phone.launchApp(account);
-  await app.openSummary(summary);
-  await app.pressButton('summary:toolbar.shareLink');
-  await app.captureScreen('confirmation', 'sharing:link.confirmTitle');
-
-  await app.pressButton('sharing:link.publish');
-  await app.captureScreen('live', 'sharing:link.liveTitle');
-
-  await phone.setOnline(false);
-  await app.captureScreen('offline', 'sharing:link.offline');
 });

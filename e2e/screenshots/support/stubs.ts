@@ -29,7 +29,7 @@ export function stubError(
   return stubResponse(page, path, { code, message: code, details }, 400);
 }
 
-/** Leaves requests to `path` unanswered. Returns the function that sends them on. */
+/** Leaves requests to `path` unanswered. Returns the function that forwards them. */
 export async function deferRequests(
   page: Page,
   path: string,
