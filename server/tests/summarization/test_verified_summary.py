@@ -1,10 +1,12 @@
 import asyncio
+import threading
 
 import pytest
 
 from brefolio.core.job_errors import JobError
 from brefolio.summarization.factory import create_summarizer
 from brefolio.summarization.options import SummaryFormat
+from brefolio.summarization.quotes.locator import QuoteLocator
 from brefolio.summarization.verified_summary import VerifiedSummary
 from tests.fakes.chat_provider import ChatProvider, Fault, Reply
 from tests.summarization.support import (
@@ -54,6 +56,18 @@ async def test_quote_has_the_title_of_the_section_at_its_offset():
     )
 
     assert summary.quotes[0].section_title == "The Ledger"
+
+
+async def test_long_source_is_searched_outside_the_event_loop(monkeypatch):
+    threads = set()
+    monkeypatch.setattr(
+        QuoteLocator, "find_span", lambda *_: threads.add(threading.current_thread())
+    )
+
+    await verify_reply(f"Idea.\n\n> {QUOTE}", ESSAY * 200)
+
+    assert threads
+    assert threading.current_thread() not in threads
 
 
 async def test_philosophy_without_a_surviving_quote_gets_one_from_the_source():

@@ -2,6 +2,7 @@
 
 import base64
 import secrets
+from functools import lru_cache
 from pathlib import Path
 
 from jinja2 import Environment, FileSystemLoader, StrictUndefined
@@ -13,6 +14,7 @@ from brefolio.summarization.summarizer import SummaryRequest
 
 UNKNOWN_BOOK_REPLY = "UNKNOWN_BOOK"
 _WORD_RANGE_TOLERANCE = 0.1
+_TAG_PLACEHOLDER = "{tag}"
 
 _environment = Environment(
     loader=FileSystemLoader(Path(__file__).parent / "templates"),
@@ -61,8 +63,8 @@ def _build_messages(
 ) -> Messages:
     # A source cannot close a delimiter whose name it cannot predict.
     tag = f"source-{secrets.token_hex(8)}"
-    instructions = _environment.get_template(template_name).render(
-        tag=tag,
+    instructions = _render_instructions(
+        template_name,
         model=request.model.value,
         format=request.format.value,
         is_chapter=request.chapter_title is not None,
@@ -70,8 +72,13 @@ def _build_messages(
         source_language=get_language_name(request.source_language),
         output_language=get_language_name(request.output_language),
         **variables,
-    )
+    ).replace(_TAG_PLACEHOLDER, tag)
     source = _environment.get_template("source.md.jinja").render(
         tag=tag, request=request, text=text
     )
     return [{"role": "system", "content": instructions}, {"role": "user", "content": source}]
+
+
+@lru_cache(maxsize=256)
+def _render_instructions(template_name: str, **variables: object) -> str:
+    return _environment.get_template(template_name).render(tag=_TAG_PLACEHOLDER, **variables)

@@ -50,6 +50,8 @@ class BlockScanner:
         self._output: list[str | BlockQuote] = []
 
     def feed(self, text: str) -> list[str | BlockQuote]:
+        if self._kind is _LineKind.PROSE and "\n" not in text and "\r" not in text:
+            return [text]
         for part in _LINE_BREAK.split(self._normalize_line_breaks(text)):
             if part == "\n":
                 self._end_line()
@@ -68,7 +70,8 @@ class BlockScanner:
             return text
         completes_line_break = self._ends_with_carriage_return and text[0] == "\n"
         self._ends_with_carriage_return = text[-1] == "\r"
-        return re.sub(r"\r\n?", "\n", text[1:] if completes_line_break else text)
+        text = text[1:] if completes_line_break else text
+        return text.replace("\r\n", "\n").replace("\r", "\n")
 
     def _extend_line(self, text: str) -> None:
         self._line += text

@@ -13,6 +13,8 @@ from brefolio.summarization.quotes.quote import MAX_QUOTE_CHARACTERS, Quote
 from brefolio.summarization.words import collapse_whitespace, count_words
 
 _MIN_PART_WORD_COUNT = 5
+# A search of this much text takes about a millisecond, which a thread would not shorten.
+_MAX_EVENT_LOOP_SOURCE_CHARACTERS = 20_000
 _ELLIPSIS = re.compile(r"…|\. ?\. ?\.")
 # "— Author, Title", on its own line or after the quote's last punctuation mark.
 _ATTRIBUTION = re.compile(r"(?<=[.!?”»\"*_])\s+(?:[—–―]|--?) ?[^.!?]{1,80}\Z")
@@ -57,6 +59,8 @@ class SourceQuoteChecker:
         return self.create_quote(extend_to_punctuation(self._text, span), translation)
 
     async def _find_span(self, quote: str) -> Span | None:
+        if len(self._text) <= _MAX_EVENT_LOOP_SOURCE_CHARACTERS:
+            return self._locator.find_span(quote)
         return await asyncio.to_thread(self._locator.find_span, quote)
 
     def _find_parts(self, block: BlockQuote) -> list[Span]:

@@ -2,6 +2,7 @@
 
 import math
 import re
+from bisect import bisect_left, bisect_right
 from collections.abc import Iterator
 from dataclasses import dataclass
 from functools import cached_property
@@ -36,7 +37,7 @@ class Span:
 
 
 class QuoteLocator:
-    """CPU-bound: call it from a thread. The source is indexed on first use."""
+    """CPU-bound, in proportion to the source's length. The source is indexed on first use."""
 
     def __init__(self, text: str, language: str) -> None:
         self._original_text = text
@@ -77,8 +78,12 @@ class QuoteLocator:
             return None
         window = (max(0, start - _MARGIN_CHARACTERS), end + _MARGIN_CHARACTERS)
         words = list(WORD_PATTERN.finditer(self._text, *window))
-        first_index = sum(word.end() <= start for word in words)
-        last_index = sum(word.start() < end for word in words) - 1
+        first_index = bisect_right(words, start, key=re.Match.end)
+        last_index = bisect_left(words, end, key=re.Match.start) - 1
+        if first_index <= last_index:
+            span = Span(words[first_index].start(), words[last_index].end())
+            if self._fold_span(span) == folded_quote:
+                return span
 
         def get_neighbors(index: int) -> list[re.Match[str]]:
             return words[
@@ -86,7 +91,7 @@ class QuoteLocator:
             ]
 
         def score_span(span: Span) -> float:
-            folded_passage = fold_alphanumerics(self._text[span.start : span.end])
+            folded_passage = self._fold_span(span)
             if folded_passage == folded_quote:
                 return math.inf
             bonus = _CLAUSE_BOUNDARY_BONUS * self._count_clause_boundaries(span)
@@ -97,6 +102,9 @@ class QuoteLocator:
             return None
         ends = (Span(best.start, word.end()) for word in get_neighbors(last_index))
         return max(ends, key=score_span, default=None)
+
+    def _fold_span(self, span: Span) -> str:
+        return fold_alphanumerics(self._text[span.start : span.end])
 
     def _count_clause_boundaries(self, span: Span) -> int:
         """Count the ends of `span` at which punctuation, not another word, is adjacent."""
@@ -133,4 +141,6 @@ def _complete_edge_numbers(before: str, passage: str, after: str) -> str:
 
 def _mask_footnotes(text: str) -> str:
     """Replace markers such as "[12]", which a model may omit, without changing any offset."""
+    if "[" not in text:
+        return text
     return _FOOTNOTE_MARKER.sub(lambda marker: " " * len(marker[0]), text)

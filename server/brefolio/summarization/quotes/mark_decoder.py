@@ -17,6 +17,8 @@ class MarkDecoder:
 
     def feed(self, text: str) -> str:
         text = self._withheld_text + text
+        if "\\" not in text and "&" not in text:
+            return text
         last_escape_end = max((escape.end() for escape in _ESCAPE.finditer(text)), default=0)
         unfinished = _UNFINISHED_ESCAPE.search(text, last_escape_end)
         end = unfinished.start() if unfinished else len(text)

@@ -1,5 +1,6 @@
 """A searchable form of a source that ignores case, accents, whitespace and punctuation."""
 
+import re
 import unicodedata
 from bisect import bisect_right
 from collections.abc import Iterator
@@ -14,6 +15,9 @@ _MAX_EXACT_MATCH_COUNT = 50
 _MIN_APPROXIMATE_CHARACTERS = 20
 # Lower than the final threshold, because the alignment's window has a fixed length.
 _MIN_CANDIDATE_SCORE = 80
+# A run continues over spaces and punctuation, so a text in another script is a single match.
+_NON_ASCII_RUN = re.compile(r"[^\x00-\x7f][^A-Za-z]*")
+_ASCII_SEPARATORS = bytes(code for code in range(128) if not chr(code).isalnum())
 
 
 class _FoldingTable(dict[int, str]):
@@ -29,7 +33,10 @@ _FOLDING_TABLE = _FoldingTable()
 
 def fold_alphanumerics(text: str) -> str:
     """Keep only letters and digits, in lowercase and without accents."""
-    return text.translate(_FOLDING_TABLE)
+    if not text.isascii():
+        text = _NON_ASCII_RUN.sub(lambda run: run[0].translate(_FOLDING_TABLE), text)
+    # The `bytes` methods change only ASCII characters, and need no dictionary lookup for each.
+    return text.encode().lower().translate(None, _ASCII_SEPARATORS).decode()
 
 
 class SourceIndex:
@@ -73,6 +80,8 @@ class SourceIndex:
         block_index = bisect_right(self._folded_block_starts, folded_offset) - 1
         block_start = block_index * _BLOCK_CHARACTERS
         block = self._text[block_start : block_start + _BLOCK_CHARACTERS]
-        folded_ends = list(accumulate(len(fold_alphanumerics(character)) for character in block))
-        offset_in_block = folded_offset - self._folded_block_starts[block_index]
-        return block_start + bisect_right(folded_ends, offset_in_block)
+        return block_start + bisect_right(
+            range(len(block)),
+            folded_offset - self._folded_block_starts[block_index],
+            key=lambda index: len(fold_alphanumerics(block[: index + 1])),
+        )

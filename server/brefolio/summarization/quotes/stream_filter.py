@@ -56,11 +56,10 @@ class QuoteFilter:
         return output
 
     async def _filter_prose(self, scanner: InlineScanner, text: str, depth: int) -> str:
-        parts = [
-            part if isinstance(part, str) else await self._filter_quotation(part, depth)
-            for part in scanner.feed(text)
-        ]
-        return "".join(parts)
+        output = ""
+        for part in scanner.feed(text):
+            output += part if isinstance(part, str) else await self._filter_quotation(part, depth)
+        return output
 
     async def _filter_quotation(self, quotation: InlineQuotation, depth: int) -> str:
         text = quotation.text

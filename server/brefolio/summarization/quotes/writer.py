@@ -6,6 +6,7 @@ from brefolio.summarization.markdown import escape_markdown
 
 # An escaped ">" cannot open a block quote. An HTML block or a code fence would hide one.
 _BLOCK_SYNTAX = re.compile(r"(?<!\\)[<>]|(?<=`)`|(?<=~)~")
+_SPECIAL_CHARACTER = re.compile(r"[\n<>`~]")
 _LINE_BREAKS = re.compile(r"(\n+)")
 
 
@@ -18,6 +19,10 @@ class MarkdownWriter:
         self._strips_indentation = True
 
     def write_prose(self, text: str) -> str:
+        is_inside_line = not (self._line_break_count or self._strips_indentation)
+        if is_inside_line and not _SPECIAL_CHARACTER.search(text):
+            self._last_character = text[-1:] or self._last_character
+            return text
         output = ""
         for part in _LINE_BREAKS.split(text):
             if part.startswith("\n"):
