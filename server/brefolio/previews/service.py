@@ -1,18 +1,18 @@
 import asyncio
-import math
 from uuid import UUID
 
 from brefolio.accounts.queries import lock_user
 from brefolio.core.job_errors import JobError, JobErrorCode
 from brefolio.core.rate_limits import RateCounter
+from brefolio.core.reading_time import estimate_reading_minutes
 from brefolio.previews.cache import read_preview, write_preview
 from brefolio.previews.schemas import SourcePreview
 from brefolio.services import Services
 from brefolio.sources.chapters import detect_chapters
 from brefolio.sources.document import Document
+from brefolio.summarization.words import count_words
 
 PREVIEW_TIMEOUT_SECONDS = 45
-READING_WORDS_PER_MINUTE = 240
 
 
 async def preview_source(services: Services, user_id: UUID, url: str) -> SourcePreview:
@@ -38,6 +38,8 @@ async def _read_document(services: Services, url: str) -> Document:
 
 
 def _describe_document(url: str, document: Document) -> SourcePreview:
+    # By line, since one regex call on a whole book would hold the GIL and block the event loop.
+    word_count = sum(map(count_words, document.text.splitlines()))
     return SourcePreview(
         url=url,
         title=document.title,
@@ -46,6 +48,6 @@ def _describe_document(url: str, document: Document) -> SourcePreview:
         source_kind=document.kind,
         language=document.language,
         character_count=len(document.text),
-        reading_minutes=math.ceil(len(document.text.split()) / READING_WORDS_PER_MINUTE),
+        reading_minutes=estimate_reading_minutes(word_count),
         chapter_count=len(detect_chapters(document)),
     )

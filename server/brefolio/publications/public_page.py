@@ -1,12 +1,12 @@
 """The public page of a summary. `PublicPage` is all that its template receives of the summary."""
 
-import math
 from collections.abc import Sequence
 from dataclasses import dataclass
 
 from fastapi.responses import HTMLResponse
 from httpx2 import URL
 
+from brefolio.core.reading_time import estimate_reading_minutes
 from brefolio.core.settings import Settings
 from brefolio.pages.rendering import render_page
 from brefolio.publications.body import BodyBlock, render_body
@@ -19,9 +19,9 @@ from brefolio.summaries.models import Chapter, JsonObjects, SourceType, Summary,
 from brefolio.summaries.serialization import get_public_url
 from brefolio.summarization.options import SummaryFormat
 from brefolio.summarization.quotes.quote import Quote
+from brefolio.summarization.words import count_words
 
 DESCRIPTION_LENGTH = 160
-WORDS_PER_MINUTE = 230
 
 # The source kind alone is not enough: a company's private wiki also reads as an encyclopedia.
 _PUBLIC_SOURCE_KINDS = (SourceKind.BOOK, SourceKind.ENCYCLOPEDIA)
@@ -87,19 +87,19 @@ def _build_page(url: str, summary: Summary, chapters: Sequence[Chapter]) -> Publ
         for chapter in chapters
     ]
     all_blocks = blocks + [block for chapter in public_chapters for block in chapter.blocks]
-    words = [word for block in all_blocks for word in block.plain_text.split()]
+    plain_text = " ".join(block.plain_text for block in all_blocks if block.plain_text)
     return PublicPage(
         url=url,
         title=summary.title,
         author=summary.author,
-        description=" ".join(words)[:DESCRIPTION_LENGTH],
+        description=plain_text[:DESCRIPTION_LENGTH],
         language=summary.output_language or "",
         quote_language=summary.detected_language or "",
         color=get_cover_color(summary.id),
         initial=get_initial(summary.title),
         icon_name=COVER_ICONS[summary.source_kind],
         format=summary.format,
-        reading_minutes=max(1, math.ceil(len(words) / WORDS_PER_MINUTE)),
+        reading_minutes=estimate_reading_minutes(count_words(plain_text)),
         is_book_scan=summary.mode is SummaryMode.BOOKSCAN,
         source_type=summary.source_type,
         site_name=summary.site_name,

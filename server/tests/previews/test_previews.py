@@ -1,3 +1,7 @@
+from brefolio.previews.cache import write_preview
+from brefolio.sources.document import Document, SourceKind
+
+
 async def preview_link(account, url):
     return await account.request("POST", "/sources/preview", json={"url": url})
 
@@ -6,6 +10,14 @@ async def test_preview_describes_book(account, sample_site):
     preview = (await preview_link(account, f"{sample_site.url}/book")).json()
 
     assert (preview["chapterCount"], preview["language"]) == (6, "en")
+
+
+async def test_reading_time_counts_text_without_spaces(account, services):
+    url = "https://example.com/tides"
+    document = Document(text="潮汐" * 2_400, kind=SourceKind.BOOK)
+    await write_preview(services, account.user_id, url, document)
+
+    assert (await preview_link(account, url)).json()["readingMinutes"] == 10
 
 
 async def test_preview_of_login_wall_gives_reason(account, sample_site):

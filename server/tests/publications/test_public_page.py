@@ -9,6 +9,10 @@ from tests.html_queries import select_attributes, select_elements, select_texts
 from tests.publications.builders import IMAGE_PATH, PAGE_PATH, build_quote, store_summary
 
 MARKUP = '"><script>alert(1)</script>'
+CHAPTERS = [
+    {"title": "Ebb", "body": "The sea retreats."},
+    {"title": "Flow", "body": "The sea returns.", "covers_remainder": True},
+]
 
 
 @pytest.fixture
@@ -88,16 +92,21 @@ async def test_page_reveals_nothing_private(account, get_page):
 
 
 async def test_table_of_contents_links_each_chapter(get_page):
-    chapters = [
-        {"title": "Ebb", "body": "The sea retreats."},
-        {"title": "Flow", "body": "The sea returns.", "covers_remainder": True},
-    ]
-
-    page = await get_page(chapters=chapters)
+    page = await get_page(chapters=CHAPTERS)
 
     anchors = select_attributes(page, "nav a", "href")
     assert [select_texts(page, f"{anchor} h2") for anchor in anchors] == [["Ebb"], ["Flow"]]
-    assert select_texts(page, f"{anchors[1]} .caption") == ["Includes the remaining chapters."]
+
+
+async def test_chapter_that_covers_the_remainder_says_so(get_page):
+    page = await get_page(chapters=CHAPTERS)
+
+    assert select_texts(page, "#chapter-2 .caption") == ["Includes the remaining chapters."]
+
+
+async def test_description_continues_across_chapters(get_page):
+    page = await get_page(chapters=CHAPTERS)
+
     assert get_meta_content(page, "og:description") == "The sea retreats. The sea returns."
 
 
@@ -125,6 +134,17 @@ async def test_page_names_the_model(get_page, model_name, expected):
     page = await get_page(model_name=model_name)
 
     assert select_texts(page, "dd")[1] == expected
+
+
+@pytest.mark.parametrize(
+    ("body", "expected_label"),
+    [("tide " * 240, "1 min read"), ("tide " * 241, "2 min read"), ("潮汐" * 241, "2 min read")],
+    ids=["240 words", "241 words", "no spaces"],
+)
+async def test_reading_time_is_rounded_up(get_page, body, expected_label):
+    page = await get_page(body=body)
+
+    assert select_texts(page, ".chips li")[-1] == expected_label
 
 
 async def test_book_scan_discloses_its_origin(get_page):
