@@ -7,6 +7,7 @@ from typing import Literal, Protocol
 
 import aiosmtplib
 import structlog
+from email_validator import validate_email
 from jinja2 import Environment, PackageLoader, StrictUndefined, select_autoescape
 from pydantic import SecretStr
 from pydantic_settings import SettingsConfigDict
@@ -49,20 +50,6 @@ class SmtpSettings(EnvironmentSettings):
     sender: str
 
 
-def build_code_message(mail: CodeMail, sender: str) -> EmailMessage:
-    text = MAIL_TEXTS[mail.purpose, mail.language]
-    context = {"text": text, "code": mail.code, "language": mail.language}
-    message = EmailMessage()
-    message["From"] = sender
-    message["To"] = mail.recipient
-    message["Subject"] = text.subject.format(code=mail.code)
-    message["Date"] = formatdate()
-    message["Message-ID"] = make_msgid(domain=parseaddr(sender)[1].rpartition("@")[2])
-    message.set_content(_templates.get_template("code.txt").render(context))
-    message.add_alternative(_templates.get_template("code.html").render(context), subtype="html")
-    return message
-
-
 class SmtpMailer:
     def __init__(self, settings: SmtpSettings) -> None:
         self._settings = settings
@@ -71,7 +58,7 @@ class SmtpMailer:
         settings = self._settings
         try:
             await aiosmtplib.send(
-                build_code_message(mail, settings.sender),
+                _build_code_message(mail, settings.sender),
                 hostname=settings.host,
                 port=settings.port,
                 username=settings.username,
@@ -83,3 +70,22 @@ class SmtpMailer:
         except (aiosmtplib.SMTPException, OSError) as error:
             logger.exception("mail_not_sent")
             raise ApiError(ErrorCode.MAIL_UNAVAILABLE, "the SMTP delivery failed") from error
+
+
+def _build_code_message(mail: CodeMail, sender: str) -> EmailMessage:
+    text = MAIL_TEXTS[mail.purpose, mail.language]
+    context = {"text": text, "code": mail.code, "language": mail.language}
+    message = EmailMessage()
+    message["From"] = sender
+    message["To"] = _encode_address(mail.recipient)
+    message["Subject"] = text.subject.format(code=mail.code)
+    message["Date"] = formatdate()
+    message["Message-ID"] = make_msgid(domain=parseaddr(sender)[1].rpartition("@")[2])
+    message.set_content(_templates.get_template("code.txt").render(context))
+    message.add_alternative(_templates.get_template("code.html").render(context), subtype="html")
+    return message
+
+
+def _encode_address(address: str) -> str:
+    """Write an internationalized domain in ASCII, since many SMTP servers lack SMTPUTF8."""
+    return validate_email(address, check_deliverability=False).ascii_email or address

@@ -6,7 +6,15 @@ from brefolio.accounts.models import UiLanguage
 from brefolio.accounts.schemas import UserResponse
 from brefolio.core.schemas import STORABLE_TEXT, ApiModel
 
-EmailAddress = Annotated[EmailStr, AfterValidator(str.lower), STORABLE_TEXT]
+
+def _normalize_address(address: str) -> str:
+    # The `email` package decodes RFC 2047 encoded words, so another mailbox would get the code.
+    if "=?" in address:
+        raise ValueError('address contains "=?"')
+    return address.lower()
+
+
+EmailAddress = Annotated[EmailStr, AfterValidator(_normalize_address), STORABLE_TEXT]
 """`EmailStr` removes surrounding spaces."""
 OneTimeCode = Annotated[str, Field(pattern=r"^[0-9]{6}$")]
 

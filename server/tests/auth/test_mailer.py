@@ -24,18 +24,20 @@ class Inbox:
 
 @pytest.fixture
 def smtp_server():
-    controller = Controller(Inbox(), hostname="127.0.0.1", port=find_free_port())
+    controller = Controller(
+        Inbox(), hostname="127.0.0.1", port=find_free_port(), enable_SMTPUTF8=False
+    )
     controller.start()
     yield controller
     controller.stop()
 
 
-async def send_code(port, language=UiLanguage.EN, security="none"):
+async def send_code(port, language=UiLanguage.EN, security="none", recipient="reader@example.com"):
     settings = SmtpSettings(
         host="127.0.0.1", port=port, security=security, sender="Brefolio <codes@example.com>"
     )
     mail = CodeMail(
-        recipient="reader@example.com",
+        recipient=recipient,
         code="482913",
         purpose=CodePurpose.SIGN_IN,
         language=language,
@@ -61,6 +63,12 @@ async def test_each_part_has_code(smtp_server, part_type):
     await send_code(smtp_server.port)
 
     assert "482913" in smtp_server.handler.messages[0].get_body([part_type]).get_content()
+
+
+async def test_internationalized_domain_needs_no_smtputf8(smtp_server):
+    await send_code(smtp_server.port, recipient="reader@bücher.example.com")
+
+    assert smtp_server.handler.messages[0]["To"] == "reader@xn--bcher-kva.example.com"
 
 
 async def test_unreachable_server_raises_mail_unavailable():

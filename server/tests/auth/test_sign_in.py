@@ -18,7 +18,7 @@ async def verify_code(client, code, email=EMAIL):
     return await client.post("/auth/code/verify", json={"email": email, "code": code})
 
 
-async def guess_wrong_code(client, mailer):
+async def submit_wrong_code(client, mailer):
     return await verify_code(client, "000000" if mailer.last_code != "000000" else "111111")
 
 
@@ -54,7 +54,10 @@ async def test_code_request_does_not_reveal_account(client, account):
     assert known_response.status_code == unknown_response.status_code == 204
 
 
-@pytest.mark.parametrize("email", ["reader", "reader@example.com\r\nBcc: other@example.com"])
+@pytest.mark.parametrize(
+    "email",
+    ["reader", "reader@example.com\r\nBcc: other@example.com", "=?utf-8?q?other?=@example.com"],
+)
 async def test_invalid_address_is_refused(client, email):
     assert (await request_code(client, email)).status_code == 422
 
@@ -69,7 +72,7 @@ async def test_code_is_stored_as_argon2_hash(client, services):
 async def test_wrong_code_is_refused(client, mailer):
     await request_code(client)
 
-    assert (await guess_wrong_code(client, mailer)).json()["code"] == "code_invalid"
+    assert (await submit_wrong_code(client, mailer)).json()["code"] == "code_invalid"
 
 
 async def test_expired_code_is_refused(client, mailer, services):
@@ -92,7 +95,7 @@ async def test_code_works_once_even_in_parallel(client, mailer):
 async def test_code_stops_working_after_five_attempts(client, mailer):
     await request_code(client)
     for _ in range(5):
-        await guess_wrong_code(client, mailer)
+        await submit_wrong_code(client, mailer)
 
     assert (await verify_code(client, mailer.last_code)).json()["code"] == "code_expired"
 
@@ -100,7 +103,7 @@ async def test_code_stops_working_after_five_attempts(client, mailer):
 async def test_new_code_does_not_reset_failure_count(client, mailer, settings):
     settings.code_attempt_limit_per_email = "1 per hour"
     await request_code(client)
-    await guess_wrong_code(client, mailer)
+    await submit_wrong_code(client, mailer)
     await request_code(client)
 
     assert (await verify_code(client, mailer.last_code)).status_code == 429
