@@ -1,3 +1,5 @@
+from unittest.mock import Mock
+
 import pytest
 
 from brefolio.sources import document_builder
@@ -27,7 +29,16 @@ def pdf():
     return create_pdf()
 
 
-def extract(pdf):
+@pytest.fixture
+def set_length_limit(monkeypatch):
+    def set_limit(character_count):
+        for module in (document_builder, extractor):
+            monkeypatch.setattr(module, "MAX_EXTRACTED_CHARACTERS", character_count)
+
+    return set_limit
+
+
+def extract_built_pdf(pdf):
     return extract_pdf(bytes(pdf.output()))
 
 
@@ -43,7 +54,7 @@ def test_gap_or_indent_starts_a_paragraph(pdf, indent, gap):
     draw_lines(pdf, LINES)
     draw_lines(pdf, ["Then it rained."], left=72 + indent, top=120 + 8 * PDF_LINE_PITCH + gap)
 
-    assert extract(pdf).text == f"{PARAGRAPH}\n\nThen it rained."
+    assert extract_built_pdf(pdf).text == f"{PARAGRAPH}\n\nThen it rained."
 
 
 @pytest.mark.parametrize(
@@ -57,7 +68,7 @@ def test_reads_two_columns_in_order(pdf, drawing_order):
         column, row = divmod(index, 4)
         draw_lines(pdf, [LINES[index]], left=72 + column * 240, top=120 + row * PDF_LINE_PITCH)
 
-    assert extract(pdf).text == PARAGRAPH
+    assert extract_built_pdf(pdf).text == PARAGRAPH
 
 
 def test_removes_running_headers_and_page_numbers(pdf):
@@ -67,7 +78,7 @@ def test_removes_running_headers_and_page_numbers(pdf):
         draw_lines(pdf, LINES[2 * index : 2 * index + 2])
         draw_lines(pdf, [f"Page {index + 1} of 4"], top=800)
 
-    assert extract(pdf).text == PARAGRAPH
+    assert extract_built_pdf(pdf).text == PARAGRAPH
 
 
 def test_sentence_continues_past_a_footnote(pdf):
@@ -77,7 +88,7 @@ def test_sentence_continues_past_a_footnote(pdf):
     pdf.add_page()
     draw_lines(pdf, RIGHT_COLUMN)
 
-    assert extract(pdf).text == f"{PARAGRAPH}\n\n1 See the timetable."
+    assert extract_built_pdf(pdf).text == f"{PARAGRAPH}\n\n1 See the timetable."
 
 
 def test_omits_a_rotated_stamp(pdf):
@@ -86,7 +97,7 @@ def test_omits_a_rotated_stamp(pdf):
     with pdf.rotation(90, 30, 400):
         pdf.text(30, 400, "Preprint copy")
 
-    assert extract(pdf).text == PARAGRAPH
+    assert extract_built_pdf(pdf).text == PARAGRAPH
 
 
 @pytest.mark.parametrize("angle", [90, 180, 270])
@@ -95,7 +106,7 @@ def test_reads_a_rotated_page(pdf, angle):
     with pdf.rotation(angle, 300, 400):
         draw_lines(pdf, LINES, left=200, top=350)
 
-    assert extract(pdf).text == PARAGRAPH
+    assert extract_built_pdf(pdf).text == PARAGRAPH
 
 
 def test_outline_entries_are_chapters(pdf):
@@ -104,7 +115,7 @@ def test_outline_entries_are_chapters(pdf):
         pdf.start_section(title)
         draw_lines(pdf, [f"{title} began at dawn on the first of May.", *LINES])
 
-    document = extract(pdf)
+    document = extract_built_pdf(pdf)
 
     rows = [(row.title, document.text[row.start :][:8]) for row in detect_chapters(document)]
     assert rows == [("Departure", "Departur"), ("Crossing", "Crossing")]
@@ -128,7 +139,7 @@ def test_title_is_the_stored_one_or_else_the_largest_text(pdf, stored_title, exp
     draw_lines(pdf, ["The Night Crossing"], top=80, size=20)
     draw_lines(pdf, LINES)
 
-    assert extract(pdf).title == expected
+    assert extract_built_pdf(pdf).title == expected
 
 
 def test_opens_a_file_with_only_an_owner_password():
@@ -150,12 +161,26 @@ def test_refusal_names_the_cause(data, expected):
     assert capture_refusal(extract_pdf, data) == expected
 
 
-@pytest.mark.parametrize("min_premeasured_page_count", [1, 100])
-def test_refuses_text_past_the_length_limit(monkeypatch, min_premeasured_page_count):
-    monkeypatch.setattr(document_builder, "MAX_EXTRACTED_CHARACTERS", 100)
-    monkeypatch.setattr(extractor, "_MIN_PREMEASURED_PAGE_COUNT", min_premeasured_page_count)
+def test_refuses_text_past_the_length_limit(set_length_limit):
+    set_length_limit(100)
 
     assert capture_refusal(extract_pdf, build_pdf(LINES)) == ("source_too_long", "too_large")
+
+
+def test_refuses_a_long_file_before_reading_the_lines_of_later_pages(set_length_limit, monkeypatch):
+    set_length_limit(len(PARAGRAPH) * 3)
+    read_page_lines = Mock(wraps=extractor.read_page_lines)
+    monkeypatch.setattr(extractor, "read_page_lines", read_page_lines)
+
+    refusal = capture_refusal(extract_pdf, build_pdf(*[LINES] * 4))
+
+    assert (refusal, read_page_lines.call_count) == (("source_too_long", "too_large"), 1)
+
+
+def test_accepts_text_at_the_length_limit_after_a_dense_first_page(set_length_limit):
+    set_length_limit(len(PARAGRAPH))
+
+    assert extract_pdf(build_pdf(LEFT_COLUMN, RIGHT_COLUMN, [])).text == PARAGRAPH
 
 
 def test_refuses_too_many_pages(monkeypatch):

@@ -6,7 +6,7 @@ import pypdfium2
 import pypdfium2.raw as pdfium
 
 from brefolio.core.job_errors import JobError, JobErrorCode, JobErrorReason
-from brefolio.core.limits import MAX_TITLE_LENGTH
+from brefolio.core.limits import MAX_EXTRACTED_CHARACTERS, MAX_TITLE_LENGTH
 from brefolio.sources.document import Document, SourceKind
 from brefolio.sources.document_builder import DocumentBuilder, check_text_length
 from brefolio.sources.extractors.hyphenation import join_lines, resolve_hyphenation
@@ -20,7 +20,6 @@ from brefolio.sources.titles import is_meaningful_title
 
 MAX_PAGE_COUNT = 5_000
 
-_MIN_PREMEASURED_PAGE_COUNT = 800
 # A scan can have a little text on a page, such as the scanner's stamp.
 _MAX_SCAN_CHARACTERS_PER_PAGE = 40
 _MIN_SCAN_AREA_SHARE = 0.5
@@ -50,16 +49,21 @@ def _read_pages(pdf: pypdfium2.PdfDocument) -> list[list[Line]]:
             f"Page count {len(pdf)} exceeds MAX_PAGE_COUNT={MAX_PAGE_COUNT}",
             JobErrorReason.TOO_LARGE,
         )
-    if len(pdf) >= _MIN_PREMEASURED_PAGE_COUNT:
-        _check_raw_text_length(pdf)
     pages = []
     character_count = 0
+    is_length_checked = False
     for page_index in range(len(pdf)):
         page = pdf[page_index]
         pages.append(read_page_lines(page, page_index))
         page.close()
-        character_count += sum(len(line.text) for line in pages[-1])
+        page_length = sum(len(line.text) for line in pages[-1])
+        character_count += page_length
         check_text_length(character_count)
+        remaining_indexes = range(page_index + 1, len(pdf))
+        projected_count = character_count + page_length * len(remaining_indexes)
+        if projected_count > MAX_EXTRACTED_CHARACTERS and not is_length_checked:
+            _check_remaining_length(pdf, remaining_indexes, character_count)
+            is_length_checked = True
     if character_count <= len(pdf) * _MAX_SCAN_CHARACTERS_PER_PAGE and _is_scan(
         pdf, min_area_share=_MIN_SCAN_AREA_SHARE if character_count else 0
     ):
@@ -67,11 +71,13 @@ def _read_pages(pdf: pypdfium2.PdfDocument) -> list[list[Line]]:
     return pages
 
 
-def _check_raw_text_length(pdf: pypdfium2.PdfDocument) -> None:
-    """Refuse an overlong file from PDFium's character count, which includes line breaks."""
-    character_count = 0
-    for page in pdf:
-        character_count += page.get_textpage().count_chars()
+def _check_remaining_length(
+    pdf: pypdfium2.PdfDocument, page_indexes: range, character_count: int
+) -> None:
+    """Refuse an overlong file from its raw text, which takes half as long as reading its lines."""
+    for page_index in page_indexes:
+        page = pdf[page_index]
+        character_count += len(page.get_textpage().get_text_range().replace("\r\n", ""))
         page.close()
         check_text_length(character_count)
 
