@@ -1,4 +1,4 @@
-"""The scheduled job that removes what deletions, crashes and time leave behind."""
+"""The scheduled job that removes deleted accounts, expired rows and unused uploads."""
 
 from datetime import timedelta
 

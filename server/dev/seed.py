@@ -46,19 +46,24 @@ async def _create_history(services: Services, user: User) -> None:
     async with httpx2.AsyncClient(transport=transport, trust_env=False) as client:
         (await client.get(site_url)).raise_for_status()
 
-    def describe_link(path: str) -> dict[str, object]:
+    def build_link_fields(path: str) -> dict[str, object]:
         return {"source_type": "url", "source_url": f"{site_url}/{path}"}
 
     text = {"source_type": "text", "text": SAMPLE_TEXT_PATH.read_text("utf-8"), "length": "short"}
     requests_by_age_in_days: list[tuple[int, dict[str, object]]] = [
         (
             0,
-            {**describe_link("book"), "mode": "chapters", "length": "short", "format": "keypoints"},
+            {
+                **build_link_fields("book"),
+                "mode": "chapters",
+                "length": "short",
+                "format": "keypoints",
+            },
         ),
-        (0, {**describe_link("blog"), "format": "philosophy"}),
+        (0, {**build_link_fields("blog"), "format": "philosophy"}),
         (1, {**text, "format": "paragraph"}),
-        (3, {**describe_link("encyclopedia"), "format": "keypoints", "model": "analytical"}),
-        (12, {**describe_link("shared-document"), "format": "paragraph", "model": "fast"}),
+        (3, {**build_link_fields("encyclopedia"), "format": "keypoints", "model": "analytical"}),
+        (12, {**build_link_fields("shared-document"), "format": "paragraph", "model": "fast"}),
     ]
     if services.cover_recognizer is not None:
         photo = (COVER_DIRECTORY / "meditations.jpg").read_bytes()

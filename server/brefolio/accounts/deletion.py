@@ -6,7 +6,7 @@ import structlog
 from sqlalchemy import delete, select, update
 
 from brefolio.accounts.models import User
-from brefolio.accounts.queries import lock_user, select_user_for_update
+from brefolio.accounts.queries import lock_user, select_active_users, select_user_for_update
 from brefolio.auth.models import AuthSession
 from brefolio.core.database import get_current_time
 from brefolio.core.infrastructure_errors import INFRASTRUCTURE_ERRORS
@@ -41,6 +41,16 @@ async def delete_account(services: Services, user_id: UUID) -> None:
     except INFRASTRUCTURE_ERRORS:
         # The deletion is committed, and the scheduled cleanup purges every deleted account.
         logger.exception("purge_not_enqueued")
+
+
+async def delete_account_by_email(services: Services, email: str) -> bool:
+    """Return whether `email` had an account."""
+    async with services.database() as session:
+        user = await session.scalar(select_active_users().where(User.email == email))
+    if user is None:
+        return False
+    await delete_account(services, user.id)
+    return True
 
 
 async def purge_account(services: Services, user_id: UUID) -> None:

@@ -5,9 +5,8 @@ import math
 from fastapi.responses import HTMLResponse
 from pydantic import TypeAdapter, ValidationError
 
-from brefolio.accounts.deletion import delete_account
-from brefolio.accounts.models import UiLanguage, User
-from brefolio.accounts.queries import select_active_users
+from brefolio.accounts.deletion import delete_account_by_email
+from brefolio.accounts.models import UiLanguage
 from brefolio.auth.codes import consume_code, send_code
 from brefolio.auth.models import CodePurpose
 from brefolio.auth.schemas import EmailAddress, OneTimeCode
@@ -48,14 +47,11 @@ async def submit_code(
         email = _parse_field(_email_adapter, email, ErrorCode.VALIDATION_FAILED)
         code = _parse_field(_code_adapter, "".join(code.split()), ErrorCode.CODE_INVALID)
         await consume_code(services, email, CodePurpose.DELETE_ACCOUNT, code, client_ip)
-        async with services.database() as session:
-            user = await session.scalar(select_active_users().where(User.email == email))
-        if user is not None:
-            await delete_account(services, user.id)
+        had_account = await delete_account_by_email(services, email)
     except (ApiError, *INFRASTRUCTURE_ERRORS) as error:
         return _render_error(_CODE_TEMPLATE, language, email, error)
     return render_localized_page(
-        "delete_result.html", language, email=email, had_account=user is not None
+        "delete_result.html", language, email=email, had_account=had_account
     )
 
 

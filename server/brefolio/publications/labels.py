@@ -1,4 +1,4 @@
-"""The public page's own words, in each language that a summary can be requested in."""
+"""The public page's labels, in each language that a summary can be requested in."""
 
 import tomllib
 from pathlib import Path

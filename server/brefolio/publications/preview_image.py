@@ -28,7 +28,7 @@ _SECONDARY_TEXT_COLOR = "#EEF0F4"
 
 
 def draw_preview_image(*, title: str, author: str | None, color: str, label: str) -> bytes:
-    """Return a PNG. `label` says "Summary", and replaces a title that the font cannot write."""
+    """Return a PNG. `label` says "Summary", and replaces a title that the font cannot render."""
     image = Image.new("RGB", IMAGE_SIZE, color)
     decoration = _draw_decoration()
     image.paste(decoration, mask=decoration)

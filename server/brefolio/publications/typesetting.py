@@ -13,7 +13,7 @@ _SPACE_REPLACEMENTS = str.maketrans({"\u202f": "\u00a0", "\u2009": " ", "\n": " 
 
 
 def remove_unsupported_text(text: str, font: FreeTypeFont) -> str:
-    """Drop the symbols that `font` lacks and the words that it cannot spell.
+    """Drop the symbols that `font` lacks and the words that it cannot render.
 
     Return an empty string if fewer than half of the letters remain.
     """

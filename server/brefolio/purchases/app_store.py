@@ -56,7 +56,7 @@ class AppStoreVerifier:
 
     async def verify_notification(self, signed_payload: str) -> VerifiedPurchase | None:
         """Return the refund or its reversal, or None for a notification about anything else."""
-        notification = await self._decode(
+        notification = await self._decode_payload(
             SignedDataVerifier.verify_and_decode_notification, signed_payload
         )
         transaction = notification.data.signedTransactionInfo if notification.data else None
@@ -70,14 +70,14 @@ class AppStoreVerifier:
 
     async def _verify_transaction(self, signed_transaction: str) -> VerifiedPurchase | None:
         """Return None for another product than the lifetime unlock."""
-        transaction = await self._decode(
+        transaction = await self._decode_payload(
             SignedDataVerifier.verify_and_decode_signed_transaction, signed_transaction
         )
         if transaction.productId != self._product_id or transaction.type is not Type.NON_CONSUMABLE:
             return None
         return _build_report(transaction)
 
-    async def _decode(
+    async def _decode_payload(
         self, decode: Callable[[SignedDataVerifier, str], Payload], signed_data: str
     ) -> Payload:
         def decode_in_either_environment() -> Payload:

@@ -20,7 +20,7 @@ async def lock_purchase(session: AsyncSession, store: Store, transaction_id: str
 
 
 def apply_report(purchase: Purchase, report: VerifiedPurchase) -> None:
-    if not _supersedes(report, purchase):
+    if not _is_superseded(purchase, report):
         return
     # Google reports a refunded purchase and an abandoned payment alike, as cancelled.
     is_revoked = purchase.status is PurchaseStatus.PAID and report.status is PurchaseStatus.FAILED
@@ -32,7 +32,7 @@ def apply_report(purchase: Purchase, report: VerifiedPurchase) -> None:
     purchase.currency = report.currency
 
 
-def _supersedes(report: VerifiedPurchase, purchase: Purchase) -> bool:
+def _is_superseded(purchase: Purchase, report: VerifiedPurchase) -> bool:
     """A receipt saved before a refund still verifies, so only a later event undoes a refund."""
     if report.effective_at is not None and purchase.effective_at is not None:
         if report.status is PurchaseStatus.REFUNDED:

@@ -1,4 +1,4 @@
-"""Keeps purchases in step with the stores after the sale: acknowledgements and refunds."""
+"""Synchronizes purchases with the stores after the sale: acknowledgements and refunds."""
 
 from uuid import UUID
 
