@@ -8,6 +8,7 @@ from fpdf import FPDF
 from PIL import Image
 
 PDF_LINE_PITCH = 14
+CAMERA_MODEL = "Example Camera"
 _WORD_NAMESPACES = (
     'xmlns:w="http://schemas.openxmlformats.org/wordprocessingml/2006/main" '
     'xmlns:mc="http://schemas.openxmlformats.org/markup-compatibility/2006"'
@@ -87,7 +88,7 @@ def build_zip(contents_by_name):
 def build_image(size=(60, 90), *, image_format="JPEG", mode="RGB", color="navy", orientation=1):
     exif = Image.Exif()
     exif[_EXIF_ORIENTATION] = orientation
-    exif[_EXIF_CAMERA_MODEL] = "Example Camera"
+    exif[_EXIF_CAMERA_MODEL] = CAMERA_MODEL
     output = io.BytesIO()
     Image.new(mode, size, color).save(output, image_format, exif=exif)
     return output.getvalue()

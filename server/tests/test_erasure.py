@@ -1,16 +1,15 @@
 """Fills an account through every feature, deletes, then searches all storage for what remains.
 
-A feature that stores something new must add it to `fill_account` or to `SOURCES`.
+A feature that stores something new must add it to `fill_account` or to `SOURCE_PREPARERS`.
 """
 
-import io
 from uuid import uuid4
 
 import pytest
-from PIL import Image
 
 from brefolio.summarization.summarizer import RecognizedBook
 from tests.fakes.authenticator import SoftwareAuthenticator
+from tests.file_builders import build_image
 from tests.fixtures.account import SOURCE_TEXT, build_book_text
 from tests.fixtures.stored_data import dump_stored_data, find_stored_data
 from tests.polling import wait_until
@@ -30,33 +29,37 @@ def build_marked_text(marker):
     return f"{SOURCE_TEXT} The word {marker} is in the source."
 
 
-async def describe_text(account, marker, site_url):
+async def prepare_text_source(account, marker, site_url):
     return {"text": build_marked_text(marker)}
 
 
-async def describe_book(account, marker, site_url):
+async def prepare_book_source(account, marker, site_url):
     return {"text": f"{build_book_text(2)}\n\n{build_marked_text(marker)}", "mode": "chapters"}
 
 
-async def describe_link(account, marker, site_url):
+async def prepare_link_source(account, marker, site_url):
     url = f"{site_url}/blog?id={marker}"
     (await account.request("POST", "/sources/preview", json={"url": url})).raise_for_status()
     return {"sourceType": "url", "sourceUrl": url}
 
 
-async def describe_file(account, marker, site_url):
+async def prepare_file_source(account, marker, site_url):
     asset = await account.upload(build_marked_text(marker).encode(), f"{marker}.txt")
     return {"sourceType": "file", "assetId": asset.json()["id"]}
 
 
-async def describe_cover(account, marker, site_url):
-    photo = io.BytesIO()
-    Image.new("RGB", (60, 90), "navy").save(photo, "JPEG")
-    asset = await account.upload(photo.getvalue(), f"{marker}.jpg")
+async def prepare_cover_source(account, marker, site_url):
+    asset = await account.upload(build_image(), f"{marker}.jpg")
     return {"sourceType": "cover", "assetId": asset.json()["id"]}
 
 
-SOURCES = [describe_text, describe_book, describe_link, describe_file, describe_cover]
+SOURCE_PREPARERS = [
+    prepare_text_source,
+    prepare_book_source,
+    prepare_link_source,
+    prepare_file_source,
+    prepare_cover_source,
+]
 
 
 async def create_public_summary(account, fields):
@@ -67,8 +70,8 @@ async def create_public_summary(account, fields):
 
 async def fill_summaries(account, marker, site_url):
     await account.grant_lifetime()
-    for describe_source in SOURCES:
-        await create_public_summary(account, await describe_source(account, marker, site_url))
+    for prepare_source in SOURCE_PREPARERS:
+        await create_public_summary(account, await prepare_source(account, marker, site_url))
     await account.upload(marker.encode(), "unused.txt")
 
 
@@ -139,11 +142,11 @@ async def test_delete_all_leaves_no_content(services, account, marker, sample_si
     assert await list_files_and_previews(services) == []
 
 
-@pytest.mark.parametrize("describe_source", SOURCES)
+@pytest.mark.parametrize("prepare_source", SOURCE_PREPARERS)
 async def test_deleted_summary_leaves_nothing(
-    services, account, marker, sample_site, describe_source
+    services, account, marker, sample_site, prepare_source
 ):
-    fields = await describe_source(account, marker, sample_site.url)
+    fields = await prepare_source(account, marker, sample_site.url)
     summary = await create_public_summary(account, fields)
 
     await account.request("DELETE", f"/summaries/{summary['id']}")

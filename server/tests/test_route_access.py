@@ -46,19 +46,22 @@ async def resource_ids(account):
     }
 
 
-@pytest.mark.parametrize(("method", "path"), PRIVATE_ROUTES)
-async def test_route_needs_session(client, method, path):
+async def test_every_private_route_needs_a_session(client):
     ids = dict.fromkeys(["summary_id", "asset_id", "passkey_id"], uuid4())
 
-    response = await client.request(method, path.format(**ids))
+    status_codes = {
+        (method, path): (await client.request(method, path.format(**ids))).status_code
+        for method, path in PRIVATE_ROUTES
+    }
 
-    assert response.status_code == 401
+    assert status_codes == dict.fromkeys(PRIVATE_ROUTES, 401)
 
 
-@pytest.mark.parametrize(("method", "path"), ROUTES_WITH_ID)
-async def test_route_refuses_other_users_id(other_account, resource_ids, method, path):
-    body = VALID_BODIES.get((method, path))
+async def test_every_route_refuses_another_users_id(other_account, resource_ids):
+    errors = {}
+    for method, path in ROUTES_WITH_ID:
+        body = VALID_BODIES.get((method, path))
+        response = await other_account.request(method, path.format(**resource_ids), json=body)
+        errors[method, path] = response.status_code, response.is_error and response.json()["code"]
 
-    response = await other_account.request(method, path.format(**resource_ids), json=body)
-
-    assert (response.status_code, response.json()["code"]) == (404, "not_found")
+    assert errors == dict.fromkeys(ROUTES_WITH_ID, (404, "not_found"))

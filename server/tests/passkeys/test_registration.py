@@ -7,6 +7,13 @@ OPTIONS_PATH = "/auth/passkey/register/options"
 REGISTER_PATH = "/auth/passkey/register"
 
 
+@pytest.fixture
+async def challenge_key(services, account):
+    await account.request("POST", OPTIONS_PATH)
+    [key] = await services.redis.keys(f"{services.settings.redis_key_prefix}passkey-challenge:*")
+    return key
+
+
 async def test_options_require_discoverable_credential_and_user_verification(account):
     options = (await account.request("POST", OPTIONS_PATH)).json()
 
@@ -67,13 +74,14 @@ async def test_credential_id_cannot_be_registered_twice(other_account, authentic
     assert response.json()["code"] == "passkey_invalid"
 
 
-async def test_challenge_expires_and_holds_no_user_id(services, account):
-    await account.request("POST", OPTIONS_PATH)
+async def test_challenge_expires_within_five_minutes(services, challenge_key):
+    assert 0 < await services.redis.ttl(challenge_key) <= 300
 
-    [key] = await services.redis.keys(f"{services.settings.redis_key_prefix}passkey-challenge:*")
 
-    assert 0 < await services.redis.ttl(key) <= 300
-    assert str(account.user_id).encode() not in key + await services.redis.get(key)
+async def test_challenge_holds_no_user_id(services, account, challenge_key):
+    stored_bytes = challenge_key + await services.redis.get(challenge_key)
+
+    assert str(account.user_id).encode() not in stored_bytes
 
 
 async def test_another_account_cannot_delete_passkey(account, other_account, passkey):

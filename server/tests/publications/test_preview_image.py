@@ -29,10 +29,8 @@ async def test_image_is_an_uncached_png_of_1200_by_630(client, account):
 def test_long_text_stays_inside_its_area(text):
     image = draw_image(text, author=text)
 
-    assert [len(image.crop(box).getcolors()) for box in (RIGHT_MARGIN_BOX, BOX_ABOVE_LOGO)] == [
-        1,
-        1,
-    ]
+    color_counts = [len(image.crop(box).getcolors()) for box in (RIGHT_MARGIN_BOX, BOX_ABOVE_LOGO)]
+    assert color_counts == [1, 1]
 
 
 @pytest.mark.parametrize(

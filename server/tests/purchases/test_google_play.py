@@ -1,20 +1,29 @@
 import pytest
+from google.auth.crypt import RSASigner
 from google.oauth2.service_account import Credentials
 
 from brefolio.purchases.google_play import PUBLISHER_SCOPE, GooglePlayVerifier
 from brefolio.purchases.models import Store
 from brefolio.purchases.reconciliation import acknowledge_purchases, record_voided_purchases
-from tests.fakes.google_play import PURCHASES_PATH
+from tests.fakes.google_play import PURCHASES_PATH, generate_private_key
 from tests.purchases.helpers import has_lifetime, list_purchases, list_statuses, send_receipt
 
 TOKEN = "purchase.token-1"
 
 
+@pytest.fixture(scope="module")
+def signer():
+    """Shared, because loading an RSA key is slow."""
+    return RSASigner.from_string(generate_private_key())
+
+
 @pytest.fixture
-def purchase_verifiers(settings, google_play):
-    credentials = Credentials.from_service_account_info(
-        google_play.service_account_info, scopes=[PUBLISHER_SCOPE]
-    )
+def purchase_verifiers(settings, google_play, signer, monkeypatch, tmp_path):
+    # The fake uses plain HTTP, and loading the system's trust store is slow.
+    monkeypatch.delenv("SSL_CERT_FILE", raising=False)
+    monkeypatch.setenv("SSL_CERT_DIR", str(tmp_path))
+    info = google_play.service_account_info
+    credentials = Credentials(signer, info["client_email"], info["token_uri"], [PUBLISHER_SCOPE])
     return {Store.GOOGLE: GooglePlayVerifier(settings, credentials, google_play.url)}
 
 

@@ -1,4 +1,3 @@
-import os
 import socket
 from uuid import uuid4
 
@@ -9,6 +8,7 @@ from redis.asyncio import Redis
 from brefolio.core.job_errors import JobError, JobErrorCode
 from brefolio.sources.settings import SourceSettings
 from brefolio.sources.url_reader import create_url_reader
+from tests.fixtures.infrastructure import REDIS_URL
 from tests.sources.fake_web import LOOPBACK, FakeWeb, create_certificate_pem, is_fake_web_address
 
 
@@ -21,7 +21,7 @@ def certificate_path(tmp_path_factory):
 
 @pytest.fixture
 async def source_redis():
-    async with Redis.from_url(os.environ.get("REDIS_URL", "redis://127.0.0.1:6379/0")) as redis:
+    async with Redis.from_url(REDIS_URL) as redis:
         yield redis
 
 
@@ -46,7 +46,7 @@ async def web(certificate_path, source_redis, monkeypatch):
     monkeypatch.setattr(socket, "getaddrinfo", getaddrinfo)
     monkeypatch.setenv("SSL_CERT_FILE", str(certificate_path))
     async with FakeWeb() as fake_web:
-        await fake_web.start(certificate_path)
+        await fake_web.start_servers(certificate_path)
         yield fake_web
 
 
@@ -68,10 +68,10 @@ def url_reader(web, source_settings, source_redis, source_key_prefix, monkeypatc
 
 @pytest.fixture
 def read_refusal_reason(url_reader):
-    async def read(link):
+    async def read_reason(link):
         with pytest.raises(JobError) as raised:
             await url_reader.read_document(link)
         assert raised.value.code is JobErrorCode.URL_UNREADABLE
         return raised.value.reason
 
-    return read
+    return read_reason

@@ -64,15 +64,15 @@ class FakeWeb(AsyncExitStack):
         self.ports = {}
         self._replies = {}
 
-    def serve(self, url, *replies):
+    def serve_url(self, url, *replies):
         """Answer `url` with each reply in turn, repeating the last. Other URLs answer 404."""
         self._replies[url] = list(replies)
 
-    async def start(self, certificate_path):
+    async def start_servers(self, certificate_path):
         context = ssl.SSLContext(ssl.PROTOCOL_TLS_SERVER)
         context.load_cert_chain(certificate_path)
         for scheme, tls in (("http", None), ("https", context)):
-            server = await asyncio.start_server(self._handle, str(LOOPBACK), 0, ssl=tls)
+            server = await asyncio.start_server(self._handle_connection, str(LOOPBACK), 0, ssl=tls)
             await self.enter_async_context(server)
             self.ports[scheme] = server.sockets[0].getsockname()[1]
 
@@ -81,7 +81,7 @@ class FakeWeb(AsyncExitStack):
         addresses = self.addresses_by_host.get(host, [LOOPBACK])
         return [SocketAddress(ip_address(address), server_port) for address in addresses]
 
-    async def _handle(self, reader, writer):
+    async def _handle_connection(self, reader, writer):
         # The client disconnects early from a response that it refuses.
         with suppress(ConnectionError):
             request_line, *lines = (await reader.readuntil(b"\r\n\r\n")).decode().splitlines()

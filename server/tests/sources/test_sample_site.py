@@ -18,7 +18,7 @@ async def serve_listed_samples(web):
             url = f"http://example.com{sample['path']}"
             response = await client.get(url)
             reply = Reply(response.content, response.headers["Content-Type"], response.status_code)
-            web.serve(url, reply)
+            web.serve_url(url, reply)
 
 
 @pytest.mark.parametrize(

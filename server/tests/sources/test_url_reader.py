@@ -9,7 +9,7 @@ POST_URL = "https://blog.example.com/post"
 
 
 async def test_blog_post_is_read_from_a_pasted_link(web, url_reader):
-    web.serve(POST_URL, create_article("lock"))
+    web.serve_url(POST_URL, create_article("lock"))
 
     document = await url_reader.read_document("Look: BLOG.example.com/post?utm_source=app#top")
 
@@ -18,7 +18,7 @@ async def test_blog_post_is_read_from_a_pasted_link(web, url_reader):
 
 
 async def test_link_to_a_text_file_is_read_and_named_after_its_host(web, url_reader):
-    web.serve("https://www.example.com/notes.txt", Reply(create_prose("lock"), TEXT))
+    web.serve_url("https://www.example.com/notes.txt", Reply(create_prose("lock"), TEXT))
 
     document = await url_reader.read_document("www.example.com/notes.txt")
 
@@ -26,7 +26,7 @@ async def test_link_to_a_text_file_is_read_and_named_after_its_host(web, url_rea
 
 
 async def test_stages_are_reported_in_order(web, url_reader):
-    web.serve(POST_URL, create_article("lock"))
+    web.serve_url(POST_URL, create_article("lock"))
     stages = []
 
     async def report_stage(stage):
@@ -38,7 +38,7 @@ async def test_stages_are_reported_in_order(web, url_reader):
 
 
 async def test_ordinary_page_is_not_cached(web, url_reader, source_redis, source_key_prefix):
-    web.serve(POST_URL, create_article("lock"))
+    web.serve_url(POST_URL, create_article("lock"))
 
     await url_reader.read_document(POST_URL)
 
@@ -53,13 +53,13 @@ async def test_unreadable_link_is_refused(read_refusal_reason, link, expected_re
 
 
 async def test_text_file_under_200_characters_is_refused(web, read_refusal_reason):
-    web.serve(POST_URL, Reply("Service is running.", TEXT))
+    web.serve_url(POST_URL, Reply("Service is running.", TEXT))
 
     assert await read_refusal_reason(POST_URL) == "too_short"
 
 
 async def test_redirect_loop_between_resolvers_ends(web, read_refusal_reason):
-    web.serve("https://example.com/p/a", create_redirect("/p/b"))
-    web.serve("https://example.com/p/b", create_redirect("/p/a"))
+    web.serve_url("https://example.com/p/a", create_redirect("/p/b"))
+    web.serve_url("https://example.com/p/b", create_redirect("/p/a"))
 
     assert await read_refusal_reason("example.com/p/a") == "unreachable"

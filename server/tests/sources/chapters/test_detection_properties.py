@@ -34,10 +34,10 @@ documents = st.builds(
     st.sampled_from([SourceKind.TEXT, SourceKind.BOOK, SourceKind.ARTICLE]),
 ).filter(lambda document: document.text)
 
-seeded = settings(derandomize=True, database=None, deadline=None, max_examples=60)
+deterministic_settings = settings(derandomize=True, database=None, deadline=None, max_examples=60)
 
 
-@seeded
+@deterministic_settings
 @given(documents)
 def test_rows_are_contiguous_and_lose_no_body_text(document):
     rows = detect_chapters(document)
@@ -47,7 +47,7 @@ def test_rows_are_contiguous_and_lose_no_body_text(document):
     assert SENTENCE.strip() not in document.text[: rows[0].start]
 
 
-@seeded
+@deterministic_settings
 @given(documents)
 def test_every_row_has_a_title_and_text(document):
     for row in detect_chapters(document):
@@ -55,7 +55,7 @@ def test_every_row_has_a_title_and_text(document):
         assert document.text[row.start : row.end].strip()
 
 
-@seeded
+@deterministic_settings
 @given(st.lists(bodies, min_size=2, max_size=50), st.sampled_from(HEADING_TEMPLATES[:4]))
 def test_every_numbered_chapter_starts_a_row_up_to_the_cap(chapter_bodies, template):
     chapters = [f"{template.format(n)}\n{body}" for n, body in enumerate(chapter_bodies, start=1)]

@@ -2,6 +2,7 @@ import pytest
 
 from brefolio.sources.extractors.docx import extract_docx
 from tests.file_builders import build_docx, build_docx_from_xml, build_zip
+from tests.sources.documents import list_headings
 from tests.sources.refusals import capture_refusal
 
 
@@ -28,7 +29,7 @@ def test_reads_title_headings_and_lists():
     document = extract_docx(data)
 
     assert (document.title, document.text) == ("Tides", "Tides\n\nLow\n\nRope")
-    assert [(heading.title, heading.level) for heading in document.headings] == [("Low", 2)]
+    assert list_headings(document) == [("Low", 2)]
 
 
 @pytest.mark.parametrize(

@@ -1,6 +1,7 @@
 import pytest
 
 from brefolio.sources.extractors.markdown import extract_markdown
+from tests.sources.documents import list_headings
 
 
 def test_front_matter_gives_title_and_author_but_no_text():
@@ -13,9 +14,9 @@ def test_front_matter_gives_title_and_author_but_no_text():
 def test_reads_atx_setext_and_html_headings_outside_code():
     text = "<h1>Tides</h1>\n\nLow\n---\n\n### *High* {#high}\n\n```\n# comment\n```"
 
-    headings = extract_markdown(text).headings
+    document = extract_markdown(text)
 
-    assert [(h.title, h.level) for h in headings] == [("Tides", 1), ("Low", 2), ("High", 3)]
+    assert list_headings(document) == [("Tides", 1), ("Low", 2), ("High", 3)]
 
 
 @pytest.mark.parametrize(

@@ -4,6 +4,7 @@ import pytest
 
 from brefolio.sources.document import SourceKind
 from brefolio.sources.extractors.plain_text import extract_plain_text
+from tests.sources.documents import list_headings
 
 PARAGRAPH = (
     "The ferry left the harbour at seven and turned north along the coast. Captain Reed stood on "
@@ -13,12 +14,12 @@ PARAGRAPH = (
 WRAPPED = textwrap.fill(PARAGRAPH, 70)
 
 
-def extract(text):
+def extract_text_document(text):
     return extract_plain_text(text, SourceKind.TEXT)
 
 
 def extract_paragraphs(text):
-    return extract(text).text.split("\n\n")
+    return extract_text_document(text).text.split("\n\n")
 
 
 @pytest.mark.parametrize("line_end", ["\n", "\r\n", "\r"])
@@ -61,17 +62,17 @@ def test_wrapped_cross_reference_stays_in_its_sentence():
     ],
 )
 def test_line_end_hyphen_stays_only_in_a_compound(text, expected):
-    assert extract(text).text == expected
+    assert extract_text_document(text).text == expected
 
 
 def test_recognizes_markdown_headings():
-    headings = extract("Tides\n=====\nText.\n## In C#\nText.\n### Low ###\n#hashtag").headings
+    document = extract_text_document("Tides\n=====\nText.\n## In C#\nText.\n### Low ###\n#hashtag")
 
-    assert [(h.title, h.level) for h in headings] == [("Tides", 1), ("In C#", 2), ("Low", 3)]
+    assert list_headings(document) == [("Tides", 1), ("In C#", 2), ("Low", 3)]
 
 
 def test_comment_in_a_code_fence_is_not_a_heading():
-    headings = extract("```sh\n\n# install\n```\n# Usage").headings
+    headings = extract_text_document("```sh\n\n# install\n```\n# Usage").headings
 
     assert [heading.title for heading in headings] == ["Usage"]
 

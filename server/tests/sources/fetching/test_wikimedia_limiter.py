@@ -14,7 +14,7 @@ def reserve_request(source_redis, source_key_prefix):
     ).reserve_request()
 
 
-async def test_fourth_concurrent_request_is_held_back(reserve_request):
+async def test_fourth_concurrent_request_is_throttled(reserve_request):
     async with AsyncExitStack() as requests:
         for _ in range(3):
             await requests.enter_async_context(reserve_request())
@@ -23,7 +23,7 @@ async def test_fourth_concurrent_request_is_held_back(reserve_request):
             await requests.enter_async_context(reserve_request())
 
 
-async def test_request_above_the_rate_limit_is_held_back(reserve_request):
+async def test_request_above_the_rate_limit_is_throttled(reserve_request):
     for _ in range(5):
         async with reserve_request():
             pass

@@ -34,7 +34,7 @@ def test_book_number_is_found_in_every_link_form(link):
 
 
 async def test_book_is_read_from_the_mirror_with_its_headings(web, url_reader):
-    web.serve(f"{MIRROR_PREFIX}-images.html", Reply(BOOK_HTML))
+    web.serve_url(f"{MIRROR_PREFIX}-images.html", Reply(BOOK_HTML))
 
     document = await url_reader.read_document(BOOK_LINK)
 
@@ -44,13 +44,13 @@ async def test_book_is_read_from_the_mirror_with_its_headings(web, url_reader):
 
 
 async def test_book_without_html_is_read_as_text(web, url_reader):
-    web.serve(f"{MIRROR_PREFIX}.txt", create_gutenberg_text("lock"))
+    web.serve_url(f"{MIRROR_PREFIX}.txt", create_gutenberg_text("lock"))
 
     assert (await url_reader.read_document(BOOK_LINK)).text == create_prose("lock")
 
 
 async def test_book_is_cached_by_number(web, url_reader):
-    web.serve(f"{MIRROR_PREFIX}-images.html", Reply(BOOK_HTML))
+    web.serve_url(f"{MIRROR_PREFIX}-images.html", Reply(BOOK_HTML))
     first = await url_reader.read_document(BOOK_LINK)
     web.requested_urls.clear()
 
@@ -60,8 +60,8 @@ async def test_book_is_cached_by_number(web, url_reader):
 
 
 async def test_shortened_link_never_requests_the_main_site(web, url_reader):
-    web.serve("https://short.example.com/x", create_redirect(BOOK_LINK))
-    web.serve(f"{MIRROR_PREFIX}-images.html", Reply(BOOK_HTML))
+    web.serve_url("https://short.example.com/x", create_redirect(BOOK_LINK))
+    web.serve_url(f"{MIRROR_PREFIX}-images.html", Reply(BOOK_HTML))
 
     await url_reader.read_document("short.example.com/x")
 
@@ -70,7 +70,7 @@ async def test_shortened_link_never_requests_the_main_site(web, url_reader):
 
 
 async def test_mirror_redirect_to_the_main_site_is_not_followed(web, read_refusal_reason):
-    web.serve(f"{MIRROR_PREFIX}.rdf", create_redirect(BOOK_LINK))
+    web.serve_url(f"{MIRROR_PREFIX}.rdf", create_redirect(BOOK_LINK))
 
     assert await read_refusal_reason(BOOK_LINK) == "unsupported"
     assert BOOK_LINK not in web.requested_urls
@@ -78,7 +78,7 @@ async def test_mirror_redirect_to_the_main_site_is_not_followed(web, read_refusa
 
 async def test_audiobook_is_refused(web, read_refusal_reason):
     record = "<dcterms:type><rdf:Description><rdf:value>Sound</rdf:value></rdf:Description>"
-    web.serve(f"{MIRROR_PREFIX}.rdf", Reply(record, "application/rdf+xml"))
+    web.serve_url(f"{MIRROR_PREFIX}.rdf", Reply(record, "application/rdf+xml"))
 
     assert await read_refusal_reason(BOOK_LINK) == "unsupported"
 

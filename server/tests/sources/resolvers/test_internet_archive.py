@@ -12,7 +12,9 @@ OCR_FILE = {"name": "the wall_djvu.txt", "format": "DjVuTXT", "size": "900"}
 
 
 def serve_item(web, item):
-    web.serve("https://archive.org/metadata/wall01", Reply(json.dumps(item), "application/json"))
+    web.serve_url(
+        "https://archive.org/metadata/wall01", Reply(json.dumps(item), "application/json")
+    )
 
 
 @pytest.mark.parametrize(
@@ -27,7 +29,7 @@ def serve_item(web, item):
 async def test_item_is_read_from_its_ocr_text(web, url_reader, path):
     serve_item(web, {"metadata": METADATA, "files": [OCR_FILE]})
     scan = create_prose("lock").replace("morning", "morn-\ning")
-    web.serve("https://archive.org/download/wall01/the%20wall_djvu.txt", Reply(scan, TEXT))
+    web.serve_url("https://archive.org/download/wall01/the%20wall_djvu.txt", Reply(scan, TEXT))
 
     document = await url_reader.read_document(f"archive.org/{path}")
 

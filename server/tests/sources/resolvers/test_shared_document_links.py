@@ -53,7 +53,7 @@ SIGN_IN = create_redirect("https://accounts.google.com/ServiceLogin")
     ],
 )
 async def test_share_link_reads_the_download(web, url_reader, link, download_url, site_name):
-    web.serve(download_url, create_attachment(MARKDOWN, "minutes.md", TEXT))
+    web.serve_url(download_url, create_attachment(MARKDOWN, "minutes.md", TEXT))
 
     document = await url_reader.read_document(link)
 
@@ -63,7 +63,7 @@ async def test_share_link_reads_the_download(web, url_reader, link, download_url
 
 async def test_google_document_has_its_name_and_headings(web, url_reader):
     export = create_attachment(MARKDOWN, "R%C3%A9union%201.2.md", "text/x-markdown")
-    web.serve(f"{DOCS_EXPORT}?format=md", export)
+    web.serve_url(f"{DOCS_EXPORT}?format=md", export)
 
     document = await url_reader.read_document(DOCS_LINK)
 
@@ -72,15 +72,15 @@ async def test_google_document_has_its_name_and_headings(web, url_reader):
 
 
 async def test_google_document_with_large_images_is_read_as_text(web, url_reader):
-    web.serve(f"{DOCS_EXPORT}?format=md", Reply(headers={"Content-Length": MAX_FILE_BYTES + 1}))
-    web.serve(f"{DOCS_EXPORT}?format=txt", Reply(create_prose("lock"), TEXT))
+    web.serve_url(f"{DOCS_EXPORT}?format=md", Reply(headers={"Content-Length": MAX_FILE_BYTES + 1}))
+    web.serve_url(f"{DOCS_EXPORT}?format=txt", Reply(create_prose("lock"), TEXT))
 
     assert (await url_reader.read_document(DOCS_LINK)).text == create_prose("lock")
 
 
 async def test_published_google_document_is_read_from_its_page(web, url_reader):
     url = "https://docs.google.com/document/d/e/2PACX-1/pub"
-    web.serve(url, create_article("lock"))
+    web.serve_url(url, create_article("lock"))
 
     document = await url_reader.read_document(f"{url}?embedded=true")
 
@@ -89,8 +89,8 @@ async def test_published_google_document_is_read_from_its_page(web, url_reader):
 
 
 async def test_drive_link_to_a_google_document_reads_its_export(web, url_reader):
-    web.serve("https://drive.google.com/open?id=abc_1", create_redirect(f"https://{DOCS_LINK}"))
-    web.serve(f"{DOCS_EXPORT}?format=md", create_attachment(MARKDOWN, "minutes.md"))
+    web.serve_url("https://drive.google.com/open?id=abc_1", create_redirect(f"https://{DOCS_LINK}"))
+    web.serve_url(f"{DOCS_EXPORT}?format=md", create_attachment(MARKDOWN, "minutes.md"))
 
     document = await url_reader.read_document("drive.google.com/open?id=abc_1")
 
@@ -109,13 +109,13 @@ async def test_drive_link_to_a_google_document_reads_its_export(web, url_reader)
     ],
 )
 async def test_private_document_is_refused(web, read_refusal_reason, link, download_url, reply):
-    web.serve(download_url, reply)
+    web.serve_url(download_url, reply)
 
     assert await read_refusal_reason(link) == "private_document"
 
 
 async def test_drive_virus_scan_page_means_too_large(web, read_refusal_reason):
-    web.serve(DRIVE_DOWNLOAD, Reply('<form id="download-form"></form>'))
+    web.serve_url(DRIVE_DOWNLOAD, Reply('<form id="download-form"></form>'))
 
     assert await read_refusal_reason(DRIVE_LINK) == "too_large"
 
@@ -142,6 +142,6 @@ async def test_link_to_no_text_document_is_refused(read_refusal_reason, link):
     ],
 )
 async def test_page_without_the_expected_download_is_read_itself(web, url_reader, url):
-    web.serve(url, create_article("lock"))
+    web.serve_url(url, create_article("lock"))
 
     assert create_prose("lock") in (await url_reader.read_document(url)).text

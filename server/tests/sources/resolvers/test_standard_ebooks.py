@@ -18,13 +18,13 @@ def create_landing_page(*transcription_urls):
 
 @pytest.fixture(autouse=True)
 def serve_volumes(web):
-    web.serve("https://mirror.example.com/cache/epub/7/pg7.txt", create_gutenberg_text("lock"))
-    web.serve("https://mirror.example.com/cache/epub/8/pg8.txt", create_gutenberg_text("weir"))
+    web.serve_url("https://mirror.example.com/cache/epub/7/pg7.txt", create_gutenberg_text("lock"))
+    web.serve_url("https://mirror.example.com/cache/epub/8/pg8.txt", create_gutenberg_text("weir"))
 
 
 @pytest.mark.parametrize("suffix", ["", "/text", "/text/chapter-2", "/downloads/the-wall.epub"])
 async def test_only_the_landing_page_is_requested(web, url_reader, suffix):
-    web.serve(LANDING_URL, create_landing_page("https://www.gutenberg.org/ebooks/7"))
+    web.serve_url(LANDING_URL, create_landing_page("https://www.gutenberg.org/ebooks/7"))
 
     document = await url_reader.read_document(LANDING_URL + suffix)
 
@@ -34,7 +34,7 @@ async def test_only_the_landing_page_is_requested(web, url_reader, suffix):
 
 async def test_volumes_are_joined_in_order(web, url_reader):
     volume_urls = [f"https://www.gutenberg.org/ebooks/{number}" for number in (8, 7)]
-    web.serve(LANDING_URL, create_landing_page(*volume_urls))
+    web.serve_url(LANDING_URL, create_landing_page(*volume_urls))
 
     document = await url_reader.read_document(LANDING_URL)
 
@@ -42,7 +42,7 @@ async def test_volumes_are_joined_in_order(web, url_reader):
 
 
 async def test_book_without_a_gutenberg_transcription_is_refused(web, read_refusal_reason):
-    web.serve(LANDING_URL, create_landing_page("https://example.com/transcription"))
+    web.serve_url(LANDING_URL, create_landing_page("https://example.com/transcription"))
 
     assert await read_refusal_reason(LANDING_URL) == "unsupported"
 
@@ -55,7 +55,7 @@ async def test_link_to_no_book_is_refused_without_a_request(web, read_refusal_re
 
 @pytest.mark.parametrize("first_url", [LANDING_URL, "https://short.example.com/x"])
 async def test_redirect_to_the_honeypot_is_not_followed(web, read_refusal_reason, first_url):
-    web.serve(first_url, create_redirect("https://standardebooks.org/honeypot"))
+    web.serve_url(first_url, create_redirect("https://standardebooks.org/honeypot"))
 
     assert await read_refusal_reason(first_url) == "unsupported"
     assert web.requested_urls == [first_url]

@@ -29,7 +29,7 @@ ARTICLE = create_parsoid_page(
     ],
 )
 async def test_every_link_form_reads_the_article(web, url_reader, link, content_url):
-    web.serve(content_url, ARTICLE)
+    web.serve_url(content_url, ARTICLE)
 
     document = await url_reader.read_document(link)
 
@@ -38,15 +38,17 @@ async def test_every_link_form_reads_the_article(web, url_reader, link, content_
 
 
 async def test_redirect_title_reads_its_target(web, url_reader):
-    web.serve(f"https://en.{PAGE_API}/Tides/html", create_redirect("/w/rest.php/v1/page/Tide/html"))
-    web.serve(TIDE_URL, ARTICLE)
+    web.serve_url(
+        f"https://en.{PAGE_API}/Tides/html", create_redirect("/w/rest.php/v1/page/Tide/html")
+    )
+    web.serve_url(TIDE_URL, ARTICLE)
 
     assert (await url_reader.read_document("en.wikipedia.org/wiki/Tides")).title == "Tide"
 
 
 async def test_disambiguation_page_is_refused(web, read_refusal_reason):
     body = f'<p>{create_prose("lock")}</p><meta property="mw:PageProp/disambiguation">'
-    web.serve(TIDE_URL, create_parsoid_page("Tide", body))
+    web.serve_url(TIDE_URL, create_parsoid_page("Tide", body))
 
     assert await read_refusal_reason("en.wikipedia.org/wiki/Tide") == "disambiguation"
 

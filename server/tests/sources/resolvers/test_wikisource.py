@@ -6,6 +6,7 @@ from brefolio.sources.chapters import detect_chapters
 from brefolio.sources.document import SourceKind
 from brefolio.sources.resolvers.mediawiki import build_title_url
 from brefolio.sources.resolvers.wikisource.work import MAX_PAGE_COUNT
+from tests.sources.documents import list_headings
 from tests.sources.fake_web import Reply
 from tests.sources.web_pages import create_parsoid_page, create_prose
 
@@ -31,18 +32,14 @@ def create_header(title, navigation=""):
     )
 
 
-def list_headings(document):
-    return [(heading.title, heading.level) for heading in document.headings]
-
-
 @pytest.fixture
 def serve_wiki(web):
-    def serve(bodies_by_title, language="en", namespace=0):
+    def serve_pages(bodies_by_title, language="en", namespace=0):
         for title, body in bodies_by_title.items():
             url = build_title_url(f"{language}.wikisource.org", title)
-            web.serve(str(url), create_parsoid_page(title, body, namespace))
+            web.serve_url(str(url), create_parsoid_page(title, body, namespace))
 
-    return serve
+    return serve_pages
 
 
 @pytest.fixture
@@ -92,9 +89,11 @@ async def test_pages_are_cached(web, url_reader):
 
 
 @pytest.mark.usefixtures("two_chapter_work")
-async def test_chapter_that_fails_to_load_fails_the_work(web, read_refusal_reason):
+async def test_chapter_that_fails_to_load_fails_the_work(web, url_reader, read_refusal_reason):
+    # Cached first, since cancelling its parser would kill a process that takes seconds to restart.
+    await url_reader.read_document(f"{WORK_LINK}/Low_Water")
     chapter_url = build_title_url("en.wikisource.org", "The Wall/High Water")
-    web.serve(str(chapter_url), Reply(status=500))
+    web.serve_url(str(chapter_url), Reply(status=500))
 
     assert await read_refusal_reason(WORK_LINK) == "unreachable"
 

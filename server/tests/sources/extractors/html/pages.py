@@ -39,7 +39,3 @@ def get_refusal_reason(markup, url=PAGE_URL):
         extract_page(markup, url)
     assert raised.value.code is JobErrorCode.URL_UNREADABLE
     return raised.value.reason
-
-
-def list_headings(document):
-    return [(heading.title, heading.level) for heading in document.headings]

@@ -3,11 +3,11 @@ import json
 import pytest
 
 from brefolio.sources.document import SourceKind
+from tests.sources.documents import list_headings
 from tests.sources.extractors.html.pages import (
     PARAGRAPHS,
     extract_page,
     extract_paragraphs,
-    list_headings,
     render_page,
     render_paragraphs,
 )

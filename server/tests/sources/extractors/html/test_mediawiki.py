@@ -2,12 +2,12 @@ import pytest
 
 from brefolio.core.job_errors import JobErrorReason
 from brefolio.sources.document import SourceKind
+from tests.sources.documents import list_headings
 from tests.sources.extractors.html.pages import (
     PARAGRAPHS,
     extract_page,
     extract_paragraphs,
     get_refusal_reason,
-    list_headings,
     render_page,
     render_paragraphs,
 )
@@ -28,9 +28,9 @@ def render_skinned_page(content):
     )
 
 
-@pytest.mark.parametrize("render", [render_parsoid_page, render_skinned_page])
-def test_wikipedia_page_is_an_encyclopedia_entry(render):
-    document = extract_page(render(render_paragraphs()), WIKIPEDIA_URL)
+@pytest.mark.parametrize("render_wiki_page", [render_parsoid_page, render_skinned_page])
+def test_wikipedia_page_is_an_encyclopedia_entry(render_wiki_page):
+    document = extract_page(render_wiki_page(render_paragraphs()), WIKIPEDIA_URL)
 
     assert (document.kind, document.title, document.site_name, document.text) == (
         SourceKind.ENCYCLOPEDIA,
