@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
+import { sizes } from '../../constants/theme';
 import { useAttachmentPicker } from '../../hooks/summary-form/useAttachmentPicker';
 import { useCameraPermission } from '../../hooks/camera/useCameraPermission';
 import { useCapturedPhoto } from '../../hooks/camera/useCapturedPhoto';
@@ -73,6 +74,7 @@ export function CameraCapture() {
       <>
         <Button
           label={t('common:actions.retry')}
+          icon="refresh"
           onPress={() => setHasFailed(false)}
         />
         <Button
@@ -83,7 +85,11 @@ export function CameraCapture() {
       </>
     );
     return (
-      <Screen onClose={closeCamera} footer={footer}>
+      <Screen
+        onClose={closeCamera}
+        maxWidth={sizes.formMaxWidth}
+        footer={footer}
+      >
         <EmptyState
           icon="camera-outline"
           tone="warning"
