@@ -107,7 +107,7 @@ export const jobErrors: Translation<'jobErrors'> = {
   too_large: {
     title: 'Cette source est trop volumineuse',
     message:
-      'Brefolio lit jusqu’à 20\u00a0Mo, 5\u202f000 pages ou 5\u00a0millions de caractères. Ajoutez-en une partie plus petite.',
+      'Brefolio lit jusqu’à 20\u00a0Mo, 5\u202f000\u00a0pages ou 5\u00a0millions de caractères. Ajoutez-en une partie plus petite.',
   },
   damaged: {
     title: 'Ce fichier est endommagé',

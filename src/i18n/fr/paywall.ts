@@ -2,7 +2,7 @@ import type { Translation } from '../types';
 
 export const paywall: Translation<'paywall'> = {
   title: 'Payez une fois.\nLisez à vie.',
-  freeUsed: 'Vous avez utilisé vos 3\u00a0résumés gratuits.',
+  freeUsed: 'Vos 3\u00a0résumés gratuits sont utilisés.',
   freeLeft_one: 'Il vous reste {{count}}\u00a0résumé gratuit.',
   freeLeft_other: 'Il vous reste {{count}}\u00a0résumés gratuits.',
   benefits: {
