@@ -6,8 +6,8 @@ from collections.abc import Callable
 from typing import Protocol
 
 from brefolio.summarization.quotes.block_scanner import BlockQuote
-from brefolio.summarization.quotes.inline_scanner import QUOTATION_MARKS
 from brefolio.summarization.quotes.locator import QuoteLocator, Span
+from brefolio.summarization.quotes.marks import QUOTATION_MARKS
 from brefolio.summarization.quotes.passage import create_verified_quote, extend_to_punctuation
 from brefolio.summarization.quotes.quote import MAX_QUOTE_CHARACTERS, Quote
 from brefolio.summarization.words import collapse_whitespace, count_words

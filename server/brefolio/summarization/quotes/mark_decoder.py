@@ -3,7 +3,7 @@
 import html
 import re
 
-from brefolio.summarization.quotes.inline_scanner import QUOTATION_MARKS
+from brefolio.summarization.quotes.marks import ANGLE_BRACKETS, QUOTATION_MARKS
 
 _ESCAPE = re.compile(r"\\.|&#?\w{1,10};", re.DOTALL)
 _UNFINISHED_ESCAPE = re.compile(r"(?:\\|&#?\w{0,10})\Z")
@@ -34,4 +34,4 @@ def _decode_mark(escape: re.Match[str]) -> str:
     if escape[0].startswith("\\"):
         return escape[0][1] if escape[0][1] in QUOTATION_MARKS else escape[0]
     character = html.unescape(escape[0])
-    return character if character in {*QUOTATION_MARKS, ">"} else escape[0]
+    return character if character in {*QUOTATION_MARKS, *ANGLE_BRACKETS} else escape[0]

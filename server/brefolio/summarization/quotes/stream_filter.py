@@ -5,12 +5,9 @@ import re
 from brefolio.summarization.markdown import escape_markdown
 from brefolio.summarization.quotes.block_scanner import BlockQuote, BlockScanner
 from brefolio.summarization.quotes.checkers import QuoteChecker
-from brefolio.summarization.quotes.inline_scanner import (
-    QUOTATION_MARKS,
-    InlineQuotation,
-    InlineScanner,
-)
+from brefolio.summarization.quotes.inline_scanner import InlineScanner
 from brefolio.summarization.quotes.mark_decoder import MarkDecoder
+from brefolio.summarization.quotes.marks import QUOTATION_MARKS, InlineQuotation
 from brefolio.summarization.quotes.quote import Quote
 from brefolio.summarization.quotes.writer import MarkdownWriter
 from brefolio.summarization.words import count_words
@@ -65,16 +62,20 @@ class QuoteFilter:
         text = quotation.text
         if count_words(text) < MIN_INLINE_WORD_COUNT and quotation.closing_mark:
             return quotation.opening_mark + text + quotation.closing_mark
+        if quotation.has_literal_marks:
+            inner_text = await self._filter_inner_text(text, depth)
+            return quotation.opening_mark + inner_text + quotation.closing_mark
         if quotation.closing_mark and (wording := await self._checker.check_inline_quotation(text)):
             return _replace_wording(quotation, wording)
+        inner_text = await self._filter_inner_text(text, depth)
+        return inner_text.strip() if quotation.closing_mark else inner_text.lstrip()
+
+    async def _filter_inner_text(self, text: str, depth: int) -> str:
         if depth == _MAX_NESTING_DEPTH:
             return _MARK_OUTSIDE_WORD.sub("", text)
         # The text can contain further quotations. The line break makes the scanner release them.
         inner_text = await self._filter_prose(InlineScanner(), f"{text}\n", depth + 1)
-        inner_text = inner_text.removesuffix("\n")
-        if quotation.is_apostrophe:
-            return quotation.opening_mark + inner_text
-        return inner_text.strip() if quotation.closing_mark else inner_text.lstrip()
+        return inner_text.removesuffix("\n")
 
 
 def _replace_wording(quotation: InlineQuotation, wording: str) -> str:

@@ -12,15 +12,21 @@ from tests.summarization.support import (
     verify_reply,
 )
 
-PROPERTY_SETTINGS = settings(max_examples=60, derandomize=True, deadline=None, database=None)
+PROPERTY_SETTINGS = settings(max_examples=100, derandomize=True, deadline=None, database=None)
 WORDS = ["lamp", "Tide", "not", "keeper", "harbour", "1.", "42", "élan", "灯塔", "don't", "ﬁre"]
 SYNTAX = [
-    *">*_`~#[]()<\\\"“”«»'‘-+|!&.",
+    *">*_`~#[]()<\\\"“”«»'‘’‹›-+|!&.",
     *["\n", "\n\n", "\r", "\r\n", "\t", "    ", "\u2028", "\n> ", "\n- ", "```", "~~~", "&amp;"],
     *["<!--", "<pre>", "<translation>", "</translation>", "…", "&quot;", "&gt;", "s' "],
+    *["''", " ''", " ’", " ’90s ", " <<", ">>", "&lt;"],
 ]
-tokens = st.sampled_from([f"{word} " for word in WORDS] * 3 + SYNTAX)
-texts = st.lists(tokens, min_size=1, max_size=40).map("".join)
+BLOCK_TEMPLATES = ["\n> {}\n", "\n- >{}\n", "\r>{}"]
+INLINE_TEMPLATES = ['"{}"', " ’{}’ ", " ''{}''", " <<{}>>", "{}"]
+TOKENS = [f"{word} " for word in WORDS] * 4 + SYNTAX
+# One byte selects one token. Hypothesis draws bytes much faster than the elements of a list.
+texts = st.binary(min_size=1, max_size=40).map(
+    lambda indexes: "".join(TOKENS[index % len(TOKENS)] for index in indexes)
+)
 
 
 @st.composite
@@ -30,7 +36,7 @@ def draw_source_and_reply(draw):
     reply = "Start "
     for _ in range(draw(st.integers(1, 4))):
         excerpt = collapse_whitespace(source[draw(st.integers(0, len(source) // 2)) :])
-        template = draw(st.sampled_from(["\n> {}\n", "\n- >{}\n", '"{}"', "\r>{}", "{}"]))
+        template = draw(st.sampled_from(BLOCK_TEMPLATES * 2 + INLINE_TEMPLATES))
         reply += draw(texts) + template.format(excerpt)
     return source, reply + draw(texts)
 
