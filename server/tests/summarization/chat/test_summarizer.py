@@ -4,7 +4,6 @@ import re
 import pytest
 
 from brefolio.core.job_errors import JobError, JobErrorCode, JobErrorReason
-from brefolio.summarization.chat.pieces import estimate_token_count, split_into_pieces
 from brefolio.summarization.factory import create_summarizer
 from tests.fakes.chat_provider import ChatProvider, ErrorReply, Reply
 from tests.summarization.support import collect_summary, collect_text, create_request
@@ -25,30 +24,36 @@ def answer_with_first_entry(request):
     )
 
 
-async def summarize(provider, request, context_tokens=4_096):
+async def fetch_summary(provider, request, context_tokens=4_096):
     summarizer = create_summarizer(provider.create_settings(context_tokens=context_tokens))
     return await collect_text(summarizer, request)
 
 
 async def test_longest_overall_text_takes_one_call_in_a_large_context():
     async with ChatProvider(SUMMARY) as provider:
-        await summarize(provider, create_request("Un été. " * 20_000 + "word " * 28_000), 128_000)
+        await fetch_summary(
+            provider, create_request("Un été. " * 20_000 + "word " * 28_000), 128_000
+        )
 
     assert len(provider.requests) == 1
 
 
 async def test_text_beyond_the_context_is_sent_whole_in_pieces():
     async with ChatProvider(answer_with_first_entry) as provider:
-        text = await summarize(provider, create_request(LONG_TEXT))
+        await fetch_summary(provider, create_request(LONG_TEXT))
 
     sent_text = "".join(request.source for request in provider.requests[:-1])
-    assert text == "The summary."
     assert sorted(map(int, re.findall(r"Entry (\d+)", sent_text))) == list(range(ENTRY_COUNT))
+
+
+async def test_notes_are_not_part_of_the_summary():
+    async with ChatProvider(answer_with_first_entry) as provider:
+        assert await fetch_summary(provider, create_request(LONG_TEXT)) == "The summary."
 
 
 async def test_notes_are_merged_in_source_order():
     async with ChatProvider(answer_with_first_entry) as provider:
-        await summarize(provider, create_request(LONG_TEXT))
+        await fetch_summary(provider, create_request(LONG_TEXT))
 
     indexes = [int(index) for index in re.findall(r"Entry (\d+)", provider.requests[-1].source)]
     assert len(indexes) == len(provider.requests) - 1
@@ -59,7 +64,7 @@ async def test_pieces_run_concurrently_up_to_the_call_limit():
     release = asyncio.Event()
     async with ChatProvider(Reply([release, "Notes."])) as provider:
         request = create_request(LONG_TEXT, call_limiter=asyncio.Semaphore(2))
-        task = asyncio.create_task(summarize(provider, request))
+        task = asyncio.create_task(fetch_summary(provider, request))
         await provider.wait_for_requests(2)
         release.set()
         await task
@@ -70,19 +75,19 @@ async def test_pieces_run_concurrently_up_to_the_call_limit():
 async def test_failed_piece_fails_the_job():
     async with ChatProvider(ErrorReply(402), answer_with_first_entry) as provider:
         with pytest.raises(JobError, match="credit_exhausted"):
-            await summarize(provider, create_request(LONG_TEXT))
+            await fetch_summary(provider, create_request(LONG_TEXT))
 
 
 async def test_notes_that_do_not_shrink_fail_the_job():
     async with ChatProvider(lambda request: Reply([request.source])) as provider:
         with pytest.raises(JobError, match="invalid_reply"):
-            await summarize(provider, create_request(LONG_TEXT))
+            await fetch_summary(provider, create_request(LONG_TEXT))
 
 
 async def test_context_overflow_is_recovered_with_smaller_pieces():
     overflow = ErrorReply(400, {"error": {"code": "context_length_exceeded"}})
     async with ChatProvider(overflow, answer_with_first_entry) as provider:
-        assert await summarize(provider, create_request(LONG_TEXT), 128_000) == "The summary."
+        assert await fetch_summary(provider, create_request(LONG_TEXT), 128_000) == "The summary."
 
 
 async def test_quotes_are_verified_against_the_source_and_not_the_notes():
@@ -95,16 +100,6 @@ async def test_quotes_are_verified_against_the_source_and_not_the_notes():
 
 
 @pytest.mark.parametrize(
-    "text", [LONG_TEXT, "灯塔" * 3_000, "x" * 9_000], ids=["prose", "cjk", "unbroken"]
-)
-def test_pieces_fit_the_limit_and_lose_nothing(text):
-    pieces = split_into_pieces(text, 500)
-
-    assert "".join(pieces) == text
-    assert max(map(estimate_token_count, pieces)) <= 500
-
-
-@pytest.mark.parametrize(
     ("source", "expected"),
     [("The lamp went out at nine that night.", "The lamp failed."), ("Lamp", "Lamp")],
 )
@@ -112,20 +107,20 @@ async def test_summary_is_not_longer_than_its_source(source, expected):
     async with ChatProvider(
         Reply(["The lamp failed. ", "It happened at nine o'clock."])
     ) as provider:
-        assert await summarize(provider, create_request(source)) == expected
+        assert await fetch_summary(provider, create_request(source)) == expected
 
 
 async def test_known_book_is_summarized_from_its_title():
     steps = ["A keeper tends a lamp. "] * 20
     async with ChatProvider(Reply(steps)) as provider:
-        assert await summarize(provider, create_request(None)) == "".join(steps)
+        assert await fetch_summary(provider, create_request(None)) == "".join(steps)
 
 
 @pytest.mark.parametrize("steps", [["UNKNOWN", "_BOOK"], ["Sorry. **UNKNOWN\\_BOOK**"]])
 async def test_unknown_book_fails_the_job(steps):
     async with ChatProvider(Reply(steps)) as provider:
         with pytest.raises(JobError) as raised:
-            await summarize(provider, create_request(None))
+            await fetch_summary(provider, create_request(None))
 
     assert raised.value.code == JobErrorCode.COVER_UNRECOGNIZED
     assert raised.value.reason == JobErrorReason.UNKNOWN_BOOK

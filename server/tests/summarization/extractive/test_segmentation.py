@@ -3,6 +3,12 @@ import pytest
 from brefolio.summarization.extractive.boundaries import MAX_SENTENCE_CHARACTERS
 from brefolio.summarization.extractive.segmentation import segment_sentences
 
+OVERLONG_SENTENCES = [
+    pytest.param("“" + "The lamp burns all night. " * 500 + "”", id="quoted"),
+    pytest.param("lamp " * 3_000, id="unpunctuated"),
+    pytest.param("x" * 12_000, id="unbroken"),
+]
+
 
 @pytest.mark.parametrize(
     ("language", "sentences"),
@@ -41,19 +47,21 @@ def test_heading_labels_the_sentences_after_it(heading, offsets):
     assert sentence.heading == heading
 
 
-@pytest.mark.parametrize(
-    "text",
-    ["“" + "The lamp burns all night. " * 500 + "”", "lamp " * 3_000, "x" * 12_000],
-    ids=["quoted", "unpunctuated", "unbroken"],
-)
-def test_unbroken_text_is_split_into_bounded_sentences_without_loss(text):
+@pytest.mark.parametrize("text", OVERLONG_SENTENCES)
+def test_overlong_sentence_is_split_to_the_length_limit(text):
     sentences = [sentence.text for sentence in segment_sentences(text, "en")]
 
     assert max(map(len, sentences)) <= MAX_SENTENCE_CHARACTERS
+
+
+@pytest.mark.parametrize("text", OVERLONG_SENTENCES)
+def test_overlong_sentence_keeps_every_character(text):
+    sentences = [sentence.text for sentence in segment_sentences(text, "en")]
+
     assert "".join(sentences).replace(" ", "") == text.replace(" ", "")
 
 
-def test_chat_message_loses_its_time_and_is_not_a_heading():
+def test_chat_message_is_a_sentence_without_its_timestamp():
     text = "[03/05/2026, 09:14] Crew: lamp is out\n\n03/05/2026, 09:15 - Pilot: On my way."
 
     sentences = segment_sentences(text, "en")

@@ -29,7 +29,7 @@ def generate_report(sentence_count=200):
 REPORT = generate_report()
 
 
-async def summarize(text=ESSAY, **overrides):
+async def summarize_text(text=ESSAY, **overrides):
     return await collect_summary(ExtractiveSummarizer(), create_request(text, **overrides))
 
 
@@ -37,34 +37,38 @@ def find_survey_indexes(body):
     return [int(index) for index in re.findall(r"Survey (\d+) links", body)]
 
 
+def parse_bold_leads(body):
+    return [re.match(r"- \*\*(.+?)\.\*\* \S", bullet)[1].lower() for bullet in body.splitlines()]
+
+
 @pytest.mark.parametrize("length", SummaryLength)
 @pytest.mark.parametrize("summary_format", SummaryFormat)
 async def test_length_is_near_the_target(length, summary_format):
-    summary = await summarize(REPORT, length=length, format=summary_format)
+    summary = await summarize_text(REPORT, length=length, format=summary_format)
 
     assert len(summary.body.split()) == pytest.approx(TARGET_WORD_COUNTS[length], rel=0.15)
 
 
 async def test_sentences_keep_their_source_order():
-    indexes = find_survey_indexes((await summarize(REPORT)).body)
+    indexes = find_survey_indexes((await summarize_text(REPORT)).body)
 
     assert indexes == sorted(indexes)
 
 
 async def test_every_quarter_of_the_text_is_covered():
-    indexes = find_survey_indexes((await summarize(REPORT, length=SummaryLength.MEDIUM)).body)
+    indexes = find_survey_indexes((await summarize_text(REPORT, length=SummaryLength.MEDIUM)).body)
 
     assert {index // 50 for index in indexes} == {0, 1, 2, 3}
 
 
 async def test_models_select_different_sentences():
-    bodies = {(await summarize(REPORT, model=model)).body for model in SummaryModel}
+    bodies = {(await summarize_text(REPORT, model=model)).body for model in SummaryModel}
 
     assert len(bodies) == len(SummaryModel)
 
 
-async def test_paragraph_holds_only_sentences_of_the_source():
-    sentences = re.split(r"(?<=\.)\s+", (await summarize()).body)
+async def test_paragraph_contains_only_sentences_of_the_source():
+    sentences = re.split(r"(?<=\.)\s+", (await summarize_text()).body)
 
     assert all(sentence in ESSAY for sentence in sentences)
 
@@ -72,7 +76,7 @@ async def test_paragraph_holds_only_sentences_of_the_source():
 async def test_repeated_sentence_is_selected_once():
     sentence = "The keeper of the lighthouse trims the lamp and writes the ledger."
 
-    summary = await summarize(f"{sentence} " * 5 + f"\n\n{ESSAY}")
+    summary = await summarize_text(f"{sentence} " * 5 + f"\n\n{ESSAY}")
 
     assert summary.body.count(sentence) == 1
 
@@ -87,24 +91,28 @@ async def test_repeated_sentence_is_selected_once():
     ],
     ids=["caption", "fragment", "link", "pronoun"],
 )
-async def test_sentence_that_cannot_stand_alone_is_left_out(noise):
-    summary = await summarize(f"{noise}\n\n{ESSAY}", length=SummaryLength.LONG)
+async def test_sentence_that_is_not_self_contained_is_omitted(noise):
+    summary = await summarize_text(f"{noise}\n\n{ESSAY}", length=SummaryLength.LONG)
 
     assert noise[-40:] not in summary.body
 
 
-async def test_key_points_have_distinct_bold_leads_from_the_source():
-    bullets = (await summarize(format=SummaryFormat.KEYPOINTS)).body.splitlines()
+async def test_key_points_have_distinct_bold_leads():
+    leads = parse_bold_leads((await summarize_text(format=SummaryFormat.KEYPOINTS)).body)
 
-    leads = {re.match(r"- \*\*(.+?)\.\*\* \S", bullet)[1].lower() for bullet in bullets}
-    assert len(leads) == len(bullets)
+    assert len(set(leads)) == len(leads)
+
+
+async def test_bold_leads_are_phrases_of_the_source():
+    leads = parse_bold_leads((await summarize_text(format=SummaryFormat.KEYPOINTS)).body)
+
     assert all(lead in ESSAY.lower() for lead in leads)
 
 
 async def test_adjacent_short_sentences_share_a_bullet():
     text = "The lamp burns whale oil all night. The lamp needs new oil at dawn.\n\nRain fell.\n\n"
 
-    summary = await summarize(text + "It was cold. " * 3, format=SummaryFormat.KEYPOINTS)
+    summary = await summarize_text(text + "It was cold. " * 3, format=SummaryFormat.KEYPOINTS)
 
     assert "all night. The lamp" in summary.body
 
@@ -112,18 +120,25 @@ async def test_adjacent_short_sentences_share_a_bullet():
 async def test_chapter_title_is_not_repeated_as_a_label():
     chapter_text = ESSAY[ESSAY.index("The Ledger") : ESSAY.index("The Machine")] * 3
 
-    summary = await summarize(
+    summary = await summarize_text(
         chapter_text, format=SummaryFormat.KEYPOINTS, chapter_title="The Ledger"
     )
 
     assert "**The Ledger.**" not in summary.body
 
 
-async def test_philosophy_has_a_thesis_and_a_quote_under_each_heading():
-    summary = await summarize(REPORT, format=SummaryFormat.PHILOSOPHY, length=SummaryLength.MEDIUM)
+async def test_philosophy_starts_with_a_thesis():
+    summary = await summarize_text(REPORT, format=SummaryFormat.PHILOSOPHY)
 
-    thesis, *sections = summary.body.split("\n## ")
-    assert thesis.startswith("Survey")
+    assert summary.body.startswith("Survey")
+
+
+async def test_philosophy_has_a_quote_under_each_heading():
+    summary = await summarize_text(
+        REPORT, format=SummaryFormat.PHILOSOPHY, length=SummaryLength.MEDIUM
+    )
+
+    sections = summary.body.split("\n## ")[1:]
     assert [section.count("\n> ") for section in sections] == [1, 1, 1]
 
 
@@ -139,25 +154,27 @@ async def test_philosophy_has_a_thesis_and_a_quote_under_each_heading():
     ],
 )
 async def test_very_short_source_is_its_own_summary(text, language, summary_format):
-    summary = await summarize(text, language=language, format=summary_format)
+    summary = await summarize_text(text, language=language, format=summary_format)
 
     assert summary.body.lstrip("->").strip() == text
 
 
-async def test_short_source_does_not_open_on_a_pronoun():
-    summary = await summarize("The bridge closed. It will reopen in May after repairs to the deck.")
+async def test_short_source_does_not_start_with_a_pronoun():
+    summary = await summarize_text(
+        "The bridge closed. It will reopen in May after repairs to the deck."
+    )
 
     assert summary.body == "The bridge closed."
 
 
 async def test_list_items_are_not_labelled_with_themselves():
-    summary = await summarize("Milk\nEggs\nBread\nLamp oil", format=SummaryFormat.KEYPOINTS)
+    summary = await summarize_text("Milk\nEggs\nBread\nLamp oil", format=SummaryFormat.KEYPOINTS)
 
     assert summary.body.startswith("- Milk\n")
 
 
 async def test_markdown_in_the_source_stays_text():
-    summary = await summarize("Use *stars*, <b>tags</b> and [links](x) freely.")
+    summary = await summarize_text("Use *stars*, <b>tags</b> and [links](x) freely.")
 
     assert summary.body == r"Use \*stars\*, \<b\>tags\</b\> and \[links\](x) freely."
 
@@ -165,13 +182,13 @@ async def test_markdown_in_the_source_stays_text():
 @settings(max_examples=100, derandomize=True, deadline=None, database=None)
 @given(st.text('ab É1灯 .!?"«»()[]_#>-\n\r\t'), st.sampled_from(SummaryFormat))
 async def test_any_text_with_a_word_has_a_summary(noise, summary_format):
-    summary = await summarize(f"{noise} lamp", format=summary_format)
+    summary = await summarize_text(f"{noise} lamp", format=summary_format)
 
     assert summary.body
 
 
 async def test_translation_is_unavailable():
     with pytest.raises(JobError) as raised:
-        await summarize(output_language="fr")
+        await summarize_text(output_language="fr")
 
     assert raised.value.code == JobErrorCode.TRANSLATION_UNAVAILABLE

@@ -5,6 +5,15 @@ from tests.summarization.support import ESSAY, verify_reply
 PROMISE = "A lighthouse is a promise that a town makes to strangers."
 RECORD = "A good record is not a story, and it flatters no one."
 INVENTED = "The sea forgives nothing and remembers every name."
+TRANSLATED_REPLIES = [
+    f"> {PROMISE}{separator}« Un phare est une promesse. »</translation>\n\nFin."
+    for separator in (
+        "\n<translation>",
+        " <translation>",
+        "\n\n<translation>\n",
+        "\n> <translation>",
+    )
+]
 
 
 async def verify_quote(quote, text=ESSAY, **overrides):
@@ -141,15 +150,17 @@ async def test_code_fence_around_the_reply_is_removed():
     assert summary.body == f"Idea.\n\n> {PROMISE}"
 
 
-@pytest.mark.parametrize(
-    "separator", ["\n<translation>", " <translation>", "\n\n<translation>\n", "\n> <translation>"]
-)
-async def test_translation_is_attached_to_the_quote_and_left_out_of_the_body(separator):
-    reply = f"> {PROMISE}{separator}« Un phare est une promesse. »</translation>\n\nFin."
-
+@pytest.mark.parametrize("reply", TRANSLATED_REPLIES)
+async def test_translation_is_omitted_from_the_body(reply):
     summary = await verify_reply(reply, output_language="fr")
 
     assert summary.body == f"> {PROMISE}\n\nFin."
+
+
+@pytest.mark.parametrize("reply", TRANSLATED_REPLIES)
+async def test_translation_is_attached_to_the_quote(reply):
+    summary = await verify_reply(reply, output_language="fr")
+
     assert summary.quotes[0].translation == "Un phare est une promesse."
 
 

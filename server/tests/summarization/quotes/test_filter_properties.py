@@ -43,12 +43,21 @@ def draw_source_and_reply(draw):
 
 @PROPERTY_SETTINGS
 @given(draw_source_and_reply())
-async def test_parsed_block_quotes_are_the_listed_spans_of_the_source(source_and_reply):
+async def test_parsed_block_quotes_are_the_listed_verified_quotes(source_and_reply):
     source, reply = source_and_reply
 
     summary = await verify_reply(reply, source)
 
     assert parse_block_quotes(summary.body) == [quote.text for quote in summary.quotes]
+
+
+@PROPERTY_SETTINGS
+@given(draw_source_and_reply())
+async def test_verified_quotes_are_spans_of_the_source(source_and_reply):
+    source, reply = source_and_reply
+
+    summary = await verify_reply(reply, source)
+
     assert all(quote.text in collapse_whitespace(source) for quote in summary.quotes)
 
 
