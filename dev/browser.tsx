@@ -18,7 +18,9 @@ if (rootElement === null) {
 
 const apiUrl = localStorage.getItem(API_URL_KEY) ?? import.meta.env.API_URL;
 
+const services = createBrowserServices(apiUrl);
+// The browser console and the screenshot scenes query the cache with `devDatabase.execute(sql)`.
+Object.assign(window, { devDatabase: services.database });
+
 await loadFonts();
-createRoot(rootElement).render(
-  <DevApp services={createBrowserServices(apiUrl)} />,
-);
+createRoot(rootElement).render(<DevApp services={services} />);

@@ -16,6 +16,8 @@ export interface Phone {
   setOnline(isOnline: boolean): Promise<void>;
   /** Delivers a source to the running app, as another app's share sheet does. */
   shareSource(sourceType: 'text' | 'url', value: string): Promise<void>;
+  /** Keeps the errors that match `pattern` from failing the test. */
+  allowErrors(pattern: RegExp): void;
 }
 
 /** Passes a `Phone` on `page` to `callback`, then fails if the page had an uncaught error. */
@@ -25,6 +27,7 @@ export async function runWithPhone(
   callback: (phone: Phone) => Promise<void>,
 ): Promise<void> {
   const errors: string[] = [];
+  const allowedErrorPatterns: RegExp[] = [];
   page.on('pageerror', error => errors.push(error.stack ?? error.message));
   // The preview's crash reporter writes to console.error. Chromium's own messages have no arguments.
   page.on('console', message => {
@@ -68,7 +71,16 @@ export async function runWithPhone(
     await page.goto(`/#link=${encodeURIComponent(link)}`);
   }
 
-  await callback({ page, launchApp, setOnline, shareSource });
+  await callback({
+    page,
+    launchApp,
+    setOnline,
+    shareSource,
+    allowErrors: pattern => allowedErrorPatterns.push(pattern),
+  });
   proxy.close();
-  expect(errors, 'uncaught page errors').toEqual([]);
+  const unexpectedErrors = errors.filter(
+    error => !allowedErrorPatterns.some(pattern => pattern.test(error)),
+  );
+  expect(unexpectedErrors, 'uncaught page errors').toEqual([]);
 }

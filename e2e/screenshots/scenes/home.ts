@@ -2,7 +2,7 @@ import { MAX_PASTED_CHARACTERS } from '../../../src/constants/limits';
 import { buildCapabilities } from '../../../test/builders';
 import { getSampleCoverPath, getSampleUrl } from '../../support/samples';
 import { pickFile } from '../../support/screens';
-import { ESSAY } from '../../support/texts';
+import { ESSAY, SPANISH_TEXT } from '../../support/texts';
 import { scene } from '../support/fixtures';
 import { deferRequests, stubError, stubResponse } from '../support/stubs';
 
@@ -32,6 +32,13 @@ scene('home-text', async ({ app, page, phone, account }) => {
   await app.pressButton('home:actions.clear');
   await phone.setOnline(false);
   await app.captureScreen('offline', 'offline');
+});
+
+scene('home-shared', async ({ app, page, phone, account }) => {
+  await phone.launchApp(account);
+  await page.getByRole('textbox').fill(ESSAY);
+  await phone.shareSource('text', SPANISH_TEXT);
+  await app.captureScreen('replace-text', 'home:share.title');
 });
 
 scene('home-provider', async ({ app, page, phone, account }) => {

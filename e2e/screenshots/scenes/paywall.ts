@@ -2,17 +2,27 @@ import { setBillingOutcome } from '../../support/billing';
 import { scene } from '../support/fixtures';
 import { stubError, stubResponse } from '../support/stubs';
 
-scene('paywall', async ({ app, page, phone, account }) => {
-  async function purchaseWithOutcome(outcome) {
-    await setBillingOutcome(page, outcome);
-    await page.getByRole('button', { name: '€' }).click();
-  }
+/** The server's error code, and the key of its message in `paywall:outcomes`. */
+const VERIFICATION_ERRORS = {
+  'already-linked': ['purchase_already_linked', 'alreadyLinked'],
+  refunded: ['purchase_refunded', 'refunded'],
+  invalid: ['purchase_invalid', 'invalid'],
+  unconfirmed: ['store_unavailable', 'unconfirmed'],
+} as const;
 
+function getUnlockButton(page) {
+  return page.getByRole('button', { name: '€' });
+}
+
+scene.beforeEach(async ({ app, page, phone, account }) => {
   await stubResponse(page, '/me', { ...account.user, freeRemaining: 0 });
   await phone.launchApp(account);
   await app.openTab('tabs.Settings');
+});
+
+scene('paywall', async ({ app, page, phone }) => {
   await app.pressButton('settings:purchase.unlock');
-  await app.captureScreen('offer', page.getByRole('button', { name: '€' }));
+  await app.captureScreen('offer', getUnlockButton(page));
 
   await phone.setOnline(false);
   await app.captureScreen('offline', 'paywall:offline');
@@ -21,15 +31,25 @@ scene('paywall', async ({ app, page, phone, account }) => {
   await app.pressButton('paywall:restore');
   await app.captureScreen('no-purchase', 'paywall:outcomes.nothingToRestore');
 
-  await purchaseWithOutcome('refused');
-  await app.captureScreen('refused', 'paywall:outcomes.refused');
+  for (const outcome of ['refused', 'pending'] as const) {
+    await setBillingOutcome(page, outcome);
+    await getUnlockButton(page).click();
+    await app.captureScreen(outcome, `paywall:outcomes.${outcome}`);
+  }
+});
 
-  await purchaseWithOutcome('pending');
-  await app.captureScreen('pending', 'paywall:outcomes.pending');
-
-  await app.pressButton('paywall:continue');
+scene('paywall-verification', async ({ app, page }) => {
   await app.pressButton('settings:purchase.unlock');
-  await stubError(page, '/purchases/verify', 'store_unavailable');
-  await purchaseWithOutcome('purchased');
-  await app.captureScreen('unconfirmed', 'paywall:outcomes.unconfirmed');
+  for (const [state, [code, key]] of Object.entries(VERIFICATION_ERRORS)) {
+    await stubError(page, '/purchases/verify', code);
+    await getUnlockButton(page).click();
+    await app.captureScreen(state, `paywall:outcomes.${key}`);
+  }
+});
+
+scene('paywall-store', async ({ app, page, phone }) => {
+  phone.allowErrors(/billingOutcome is "unavailable"/);
+  await setBillingOutcome(page, 'unavailable');
+  await app.pressButton('settings:purchase.unlock');
+  await app.captureScreen('unavailable', 'paywall:outcomes.storeUnavailable');
 });

@@ -32,6 +32,13 @@ scene('settings', async ({ app, page, phone, account }) => {
   await app.captureScreen('default-options', 'settings:defaultOptions.message');
 });
 
+scene('settings-restore', async ({ app, phone, account }) => {
+  await phone.launchApp(account);
+  await app.openTab('tabs.Settings');
+  await app.pressButton('settings:purchase.restoreLabel');
+  await app.captureScreen('no-purchase', 'paywall:outcomes.nothingToRestore');
+});
+
 scene('settings-lifetime', async ({ app, page, phone }) => {
   await phone.launchApp(getSeededAccount());
   await app.openTab('tabs.Settings');

@@ -1,3 +1,4 @@
+import { getHistoryRow } from '../../support/screens';
 import { scene } from '../support/fixtures';
 import { getSeededAccount, getSeededSummary } from '../support/seedAccount';
 import { deferRequests, stubError, stubSummaries } from '../support/stubs';
@@ -60,6 +61,25 @@ scene('summary-sheet', async ({ app, phone }) => {
   await phone.setOnline(false);
   await app.pressButton('summary:menu.more');
   await app.captureScreen('menu-offline', 'summary:unavailableOffline');
+});
+
+scene('summary-uncached', async ({ app, page, phone }) => {
+  const summary = getSeededSummary('article');
+  await stubError(page, `/summaries/${summary.id}`);
+  const releaseRequests = await deferRequests(page, `/summaries/${summary.id}`);
+  await phone.launchApp(getSeededAccount());
+  await app.openTab('tabs.History');
+  const row = getHistoryRow(page, summary.title);
+  await row.waitFor();
+  // History keeps the rows that it has read, and the app fetches a summary that the cache lacks.
+  await page.evaluate(() =>
+    window.devDatabase.execute('DELETE FROM summaries'),
+  );
+  await row.click();
+  await app.captureScreen('loading', page.getByRole('progressbar'));
+
+  releaseRequests();
+  await app.captureScreen('error', 'summary:loadFailed');
 });
 
 scene('summary-deleted', async ({ app, page, phone, account }) => {
