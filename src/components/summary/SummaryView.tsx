@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { getErrorMessage } from '../../api/errorMessage';
-import { spacing } from '../../constants/theme';
+import { sizes, spacing } from '../../constants/theme';
 import { useJobAnnouncements } from '../../hooks/summary/useJobAnnouncements';
 import { useSummary } from '../../hooks/summary/useSummary';
 import { deleteSummaryWithUndo } from '../../stores/deleteSummaryWithUndo';
@@ -32,7 +32,11 @@ export function SummaryView({ summaryId, onBack, onClose }: SummaryViewProps) {
 
   if (view.state === 'loading') {
     return (
-      <Screen onBack={onBack} background="surface">
+      <Screen
+        onBack={onBack}
+        background="surface"
+        contentStyle={!onBack && styles.belowHeader}
+      >
         <LoadingSkeleton />
       </Screen>
     );
@@ -110,6 +114,8 @@ function LoadingSkeleton() {
 }
 
 const styles = StyleSheet.create({
+  // A detail pane has no header until the summary has loaded.
+  belowHeader: { marginTop: sizes.button },
   skeleton: { gap: spacing.xl, paddingHorizontal: spacing.sm },
   skeletonHeader: { flexDirection: 'row', gap: spacing.lg },
   skeletonTitles: { flex: 1, justifyContent: 'center', gap: spacing.md },
