@@ -9,7 +9,7 @@ import { FittedCoverFan, Screen, Text } from '../common';
 import { BenefitList } from './BenefitList';
 import { PaywallActions } from './PaywallActions';
 
-const RESERVED_HEIGHT = 570;
+const RESERVED_HEIGHT = 590;
 
 export function PaywallOffer({ onClose }: { onClose(): void }) {
   const { t } = useTranslation('paywall');

@@ -46,9 +46,9 @@ export const paywall: Translation<'paywall'> = {
     refunded:
       'Cet achat a été remboursé\u202f: il ne donne plus l’accès à vie.',
     invalid:
-      'La boutique ne reconnaît pas cet achat. En cas de débit, restaurez l’achat ou demandez-lui un remboursement.',
+      'Achat non reconnu. En cas de débit, restaurez-le ou faites-le rembourser par la boutique.',
     unconfirmed:
-      'Votre achat est conservé, mais pas encore confirmé. Réessayez dans un instant\u202f: vous ne paierez pas deux fois.',
+      'Achat conservé, mais pas encore confirmé. Réessayez\u202f: vous ne paierez pas deux fois.',
     nothingToRestore:
       'Aucun achat trouvé. Vérifiez que la boutique utilise le compte qui a servi à l’achat.',
   },
