@@ -16,7 +16,7 @@ export const FAKE_VOICES = [
 ];
 
 /** `emit` calls the subscribers. A new subscriber receives `initialValue`, or the latest value. */
-function createEventSource(initialValue = undefined) {
+function createEmitter(initialValue = undefined) {
   const listeners = new Set();
   let latestValue = initialValue;
   return {
@@ -78,7 +78,7 @@ export function createFakeServices(overrides = {}) {
     },
     keyValueStorage: createKeyValueStorage(),
     database: createFakeDatabase(),
-    networkStatus: createEventSource(true),
+    networkStatus: createEmitter(true),
     speechEngine: createSpeechEngine(),
     CameraView: FakeCameraView,
     pickers: {
@@ -117,7 +117,7 @@ export function createFakeServices(overrides = {}) {
       getPasskey: createAsyncMock(null),
     },
     billing: {
-      ...createEventSource(),
+      ...createEmitter(),
       purchaseLifetime: createAsyncMock({
         outcome: 'purchased',
         transaction: FAKE_TRANSACTION,
@@ -130,7 +130,7 @@ export function createFakeServices(overrides = {}) {
       finishTransaction: createAsyncMock(),
     },
     crashReporter: { reportError: jest.fn() },
-    incomingLinks: createEventSource(),
+    incomingLinks: createEmitter(),
     device: {
       getPreferredLanguages: jest.fn(() => ['en-US']),
       hideNativeSplash: createAsyncMock(),

@@ -15,7 +15,7 @@ class Failure {
 }
 
 /** A handler result: the API's error response with `code`. */
-export function apiFailure(code, details = {}) {
+export function buildApiFailure(code, details = {}) {
   return new Failure({
     status: STATUS_CODES[code] ?? 400,
     data: { code, message: code, details },
@@ -23,7 +23,7 @@ export function apiFailure(code, details = {}) {
 }
 
 /** A handler result: the server cannot be reached. */
-export function networkFailure() {
+export function buildNetworkFailure() {
   return new Failure(undefined);
 }
 
@@ -118,9 +118,11 @@ export const fakeApi = {
     fakeApi.on('GET /summaries/changes', ({ query }) =>
       buildChanges({ cursor: query.since }),
     );
-    fakeApi.on('GET /summaries/{id}', networkFailure());
+    fakeApi.on('GET /summaries/{id}', buildNetworkFailure());
     fakeApi.on('DELETE /summaries/{id}');
     fakeApi.on('DELETE /assets/{id}');
     fakeApi.on('DELETE /auth/session');
   },
 };
+
+export const getJobRequests = () => fakeApi.getRequests('POST /summaries');

@@ -1,5 +1,5 @@
 import { createStackNavigator } from '@react-navigation/stack';
-import { fireEvent } from '@testing-library/react-native';
+import { act, fireEvent } from '@testing-library/react-native';
 import { Text } from 'react-native';
 import { HistoryScreen } from '../src/screens/HistoryScreen';
 import { buildSummary } from './builders';
@@ -28,8 +28,11 @@ export async function renderHistory(...summaryFields) {
   return summaries;
 }
 
+/** The asynchronous `act` also covers the cache write that follows, which renders the list again. */
 export function fireDeleteAction(row) {
-  fireEvent(row, 'accessibilityAction', {
-    nativeEvent: { actionName: 'delete' },
-  });
+  return act(async () =>
+    fireEvent(row, 'accessibilityAction', {
+      nativeEvent: { actionName: 'delete' },
+    }),
+  );
 }

@@ -56,6 +56,4 @@ export function typeText(text) {
 export const getSubmitButton = () =>
   screen.getByRole('button', { name: 'Summarize' });
 
-export const getJobRequests = () => fakeApi.getRequests('POST /summaries');
-
 export const waitForSummaryScreen = () => screen.findByText('Summary new');

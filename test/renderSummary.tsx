@@ -3,7 +3,7 @@ import {
   StackRouter,
   useNavigationBuilder,
 } from '@react-navigation/native';
-import { act, screen, userEvent, waitFor } from '@testing-library/react-native';
+import { act, screen, waitFor } from '@testing-library/react-native';
 import { Text, View } from 'react-native';
 import { SummaryScreen } from '../src/screens/SummaryScreen';
 import { getOpenStream } from './fakeEventSource';
@@ -61,8 +61,4 @@ export async function renderSummary(summary, { user = {} } = {}) {
 export async function emitEvents(...events) {
   const stream = await waitFor(getOpenStream);
   await act(async () => stream.emit(...events));
-}
-
-export async function pressButton(name) {
-  await userEvent.press(await screen.findByRole('button', { name }));
 }

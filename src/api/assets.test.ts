@@ -1,5 +1,9 @@
 import { FAKE_PHOTO } from '../../test/createFakeServices';
-import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../test/fakeApi';
 import { uploadAsset } from './assets';
 
 const ASSET = { id: 'asset-1' };
@@ -16,15 +20,15 @@ it('reports progress', async () => {
 it('succeeds after one network failure', async () => {
   fakeApi.on(
     'POST /assets',
-    jest.fn(() => ASSET).mockReturnValueOnce(networkFailure()),
+    jest.fn(() => ASSET).mockReturnValueOnce(buildNetworkFailure()),
   );
 
   expect(await uploadAsset(FAKE_PHOTO)).toEqual(ASSET);
 });
 
 it.each([
-  ['network_error', 2, networkFailure()],
-  ['payload_too_large', 1, apiFailure('payload_too_large')],
+  ['network_error', 2, buildNetworkFailure()],
+  ['payload_too_large', 1, buildApiFailure('payload_too_large')],
 ])('fails with %s after %i attempts', async (code, attemptCount, failure) => {
   fakeApi.on('POST /assets', failure);
 

@@ -1,4 +1,8 @@
-import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../test/fakeApi';
 import { fetchUser } from './account';
 import { createResponseError } from './errors';
 import { setCredentials } from './session';
@@ -32,9 +36,9 @@ it.each([
   [
     'rate_limited',
     { retryAfterSeconds: 9 },
-    apiFailure('rate_limited', { retryAfterSeconds: 9 }),
+    buildApiFailure('rate_limited', { retryAfterSeconds: 9 }),
   ],
-  ['network_error', {}, networkFailure()],
+  ['network_error', {}, buildNetworkFailure()],
 ])('rejects with %s', async (code, details, failure) => {
   fakeApi.on('GET /me', failure);
 
@@ -55,7 +59,7 @@ it('does not end a new session on a late 401 from the previous one', async () =>
   const request = fetchUser();
   setCredentials({ token: 'new', onRejected });
 
-  respond(apiFailure('session_expired'));
+  respond(buildApiFailure('session_expired'));
 
   await expect(request).rejects.toMatchObject({ code: 'request_cancelled' });
   expect(onRejected).not.toHaveBeenCalled();

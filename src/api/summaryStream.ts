@@ -29,14 +29,14 @@ export function openSummaryStream(
   );
   let inactivityTimer = setTimeout(disconnect, INACTIVITY_TIMEOUT_MS);
 
-  function close(): void {
+  function closeStream(): void {
     clearTimeout(inactivityTimer);
     source.removeAllEventListeners();
     source.close();
   }
 
   function disconnect(): void {
-    close();
+    closeStream();
     onDisconnect();
   }
 
@@ -53,5 +53,5 @@ export function openSummaryStream(
       onEvent(JSON.parse(data));
     }
   });
-  return close;
+  return closeStream;
 }

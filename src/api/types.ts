@@ -20,5 +20,4 @@ export type Summary = Schemas['SummaryResponse'];
 export type SummaryChanges = Schemas['SummaryChanges'];
 export type SummaryCreate = Schemas['SummaryCreate'];
 export type SummaryQuote = Schemas['SummaryQuote'];
-export type SummaryStatus = Schemas['SummaryStatus'];
 export type User = Schemas['UserResponse'];

@@ -43,19 +43,25 @@ it.each(['pending', 'cancelled', 'refused'])(
   },
 );
 
-it('buys the lifetime product for the user and leaves it unfinished', async () => {
-  NativeBilling.purchaseProduct.mockResolvedValue({
-    outcome: 'purchased',
-    receipt: 'receipt-1',
+describe('a completed purchase', () => {
+  beforeEach(async () => {
+    NativeBilling.purchaseProduct.mockResolvedValue({
+      outcome: 'purchased',
+      receipt: 'receipt-1',
+    });
+    await billing.purchaseLifetime('user-1');
   });
 
-  await billing.purchaseLifetime('user-1');
+  it('buys the lifetime product for the user', () => {
+    expect(NativeBilling.purchaseProduct).toHaveBeenCalledWith(
+      'com.brefolio.lifetime',
+      'user-1',
+    );
+  });
 
-  expect(NativeBilling.purchaseProduct).toHaveBeenCalledWith(
-    'com.brefolio.lifetime',
-    'user-1',
-  );
-  expect(NativeBilling.finishTransaction).not.toHaveBeenCalled();
+  it('leaves the transaction unfinished', () => {
+    expect(NativeBilling.finishTransaction).not.toHaveBeenCalled();
+  });
 });
 
 it('rejects a purchase that has no receipt', async () => {

@@ -35,7 +35,6 @@ function hangUntilAborted(_url, { signal }) {
 }
 
 beforeEach(() => {
-  jest.useFakeTimers();
   global.fetch = jest.fn(async () => ({ status: 200 }));
 });
 

@@ -1,7 +1,7 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { buildUser } from '../../test/builders';
 import { FAKE_TRANSACTION } from '../../test/createFakeServices';
-import { fakeApi, networkFailure } from '../../test/fakeApi';
+import { buildNetworkFailure, fakeApi } from '../../test/fakeApi';
 import { renderWithProviders } from '../../test/renderWithProviders';
 import { signInTestUser } from '../../test/signInTestUser';
 import { getServices } from '../services/registry';
@@ -41,7 +41,7 @@ describe('purchase recovery', () => {
 
   it('sends it again on reconnection', async () => {
     addUnfinishedTransaction();
-    fakeApi.on(VERIFY_ROUTE, networkFailure());
+    fakeApi.on(VERIFY_ROUTE, buildNetworkFailure());
     await signInTestUser();
     await renderTasks();
     act(() => getServices().networkStatus.emit(false));

@@ -2,10 +2,9 @@ import { act, screen } from '@testing-library/react-native';
 import { useEffect } from 'react';
 import { AppState, BackHandler } from 'react-native';
 import { FAKE_PHOTO } from '../../test/createFakeServices';
-import { fakeApi } from '../../test/fakeApi';
+import { fakeApi, getJobRequests } from '../../test/fakeApi';
 import { pressControl } from '../../test/interactions';
 import {
-  getJobRequests,
   getSubmitButton,
   renderHome,
   waitForSummaryScreen,
@@ -50,13 +49,18 @@ describe('Cover tab', () => {
     expect(names.filter(queryButton)).toEqual(expected);
   });
 
-  it('offers the camera on return from Settings', async () => {
-    const { permissions } = getServices();
+  it('opens the system settings', async () => {
     await openCoverTab('blocked');
-    await pressControl('Settings');
-    expect(permissions.openSettings).toHaveBeenCalled();
 
-    permissions.getCameraPermission.mockResolvedValue('granted');
+    await pressControl('Settings');
+
+    expect(getServices().permissions.openSettings).toHaveBeenCalled();
+  });
+
+  it('offers the camera on return from the system settings', async () => {
+    await openCoverTab('blocked');
+    getServices().permissions.getCameraPermission.mockResolvedValue('granted');
+
     const [, listener] = AppState.addEventListener.mock.lastCall;
     await act(async () => listener('background'));
     await act(async () => listener('active'));

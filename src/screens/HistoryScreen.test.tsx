@@ -6,8 +6,8 @@ import {
 } from '@testing-library/react-native';
 import { RefreshControl } from 'react-native';
 import { buildChanges, buildSummary } from '../../test/builders';
-import { apiFailure, fakeApi } from '../../test/fakeApi';
-import { advanceTimers, pressControl } from '../../test/interactions';
+import { buildApiFailure, fakeApi } from '../../test/fakeApi';
+import { pressControl } from '../../test/interactions';
 import { fireDeleteAction, renderHistory } from '../../test/renderHistory';
 import { getServices } from '../services/registry';
 
@@ -69,17 +69,15 @@ it('leads from an empty History to the New tab', async () => {
 it('hides a deleted summary at once', async () => {
   await renderHistory({ title: 'Walden' }, { title: 'Candide' });
 
-  fireDeleteAction(await findButton(/Walden/));
+  await fireDeleteAction(await findButton(/Walden/));
 
   expect(screen.queryByText('Walden')).toBeNull();
-  await advanceTimers();
-  expect(await findButton(/Candide/)).toBeVisible();
+  expect(screen.getByText('Candide')).toBeVisible();
 });
 
 it('restores a deleted summary on Undo', async () => {
   await renderHistory({ title: 'Walden' });
-  fireDeleteAction(await findButton(/Walden/));
-  await advanceTimers();
+  await fireDeleteAction(await findButton(/Walden/));
 
   await pressControl('Undo');
 
@@ -116,7 +114,7 @@ it('lists cached summaries below a banner when offline', async () => {
 });
 
 it('removes the sync error after a successful retry', async () => {
-  fakeApi.on(CHANGES_ROUTE, apiFailure('internal_error'));
+  fakeApi.on(CHANGES_ROUTE, buildApiFailure('internal_error'));
   await renderHistory({ title: 'Walden' });
   await pullToRefresh();
   fakeApi.on(CHANGES_ROUTE, buildChanges());
@@ -127,7 +125,7 @@ it('removes the sync error after a successful retry', async () => {
 });
 
 it('shows an error, not the empty state, when an empty cache cannot sync', async () => {
-  fakeApi.on(CHANGES_ROUTE, apiFailure('internal_error'));
+  fakeApi.on(CHANGES_ROUTE, buildApiFailure('internal_error'));
   await renderHistory();
 
   await pullToRefresh();

@@ -1,9 +1,12 @@
 import { act, screen } from '@testing-library/react-native';
 import { buildSummary } from '../../test/builders';
-import { fakeApi, networkFailure } from '../../test/fakeApi';
+import {
+  buildNetworkFailure,
+  fakeApi,
+  getJobRequests,
+} from '../../test/fakeApi';
 import { pressControl } from '../../test/interactions';
 import {
-  getJobRequests,
   getSubmitButton,
   renderHome,
   typeText,
@@ -16,6 +19,7 @@ import { usePreferencesStore } from '../stores/preferencesStore';
 import { signOut } from '../stores/sessionActions';
 
 const TEXT = 'The keeper lights the lamp at dusk.';
+const LONG_TEXT = 'word '.repeat(20_000);
 
 const listIdempotencyKeys = () =>
   getJobRequests().map(request => request.headers['Idempotency-Key']);
@@ -77,16 +81,23 @@ describe('text', () => {
     expect(screen.getByText('300,000 / 300,000')).toBeOnTheScreen();
   });
 
-  it('never puts a very long paste in the field, and submits all of it', async () => {
-    const text = 'word '.repeat(20_000);
+  it('replaces the field with an excerpt after a very long paste', async () => {
     await renderHome();
-    await getServices().clipboard.writeText(text);
+    await getServices().clipboard.writeText(LONG_TEXT);
 
     await pressControl('Paste');
+
     expect(screen.queryByLabelText('Text to summarize')).toBeNull();
+  });
+
+  it('submits all of a very long paste', async () => {
+    await renderHome();
+    await getServices().clipboard.writeText(LONG_TEXT);
+    await pressControl('Paste');
+
     await pressControl('Summarize');
 
-    expect(getJobRequests()[0].body.text).toBe(text);
+    expect(getJobRequests()[0].body.text).toBe(LONG_TEXT);
   });
 
   it('restores a cleared text with Undo', async () => {
@@ -221,7 +232,7 @@ describe('submit', () => {
 
   it('keeps the text and shows the error after a failure', async () => {
     await renderHome();
-    fakeApi.on('POST /summaries', networkFailure());
+    fakeApi.on('POST /summaries', buildNetworkFailure());
     typeText(TEXT);
 
     await pressControl('Summarize');
@@ -232,7 +243,7 @@ describe('submit', () => {
 
   it('keeps the Idempotency-Key until the draft changes', async () => {
     await renderHome();
-    fakeApi.on('POST /summaries', networkFailure());
+    fakeApi.on('POST /summaries', buildNetworkFailure());
     typeText(TEXT);
 
     await pressControl('Summarize');

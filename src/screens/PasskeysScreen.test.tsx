@@ -1,9 +1,14 @@
-import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
-import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
+import { act, screen, waitFor } from '@testing-library/react-native';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../test/fakeApi';
+import { pressButton } from '../../test/interactions';
 import { renderWithProviders } from '../../test/renderWithProviders';
 import { signInTestUser } from '../../test/signInTestUser';
 import { Text } from '../components/common';
-import { usePasskeyCount } from '../hooks/passkeys/usePasskeyCount';
+import { usePasskeys } from '../hooks/passkeys/usePasskeys';
 import { getServices } from '../services/registry';
 import { usePasskeyStore } from '../stores/passkeyStore';
 import { signOut } from '../stores/sessionActions';
@@ -19,7 +24,7 @@ const PASSKEY = {
 };
 
 function PasskeyCount() {
-  return <Text>Count: {usePasskeyCount()}</Text>;
+  return <Text>Count: {usePasskeys().passkeys?.length}</Text>;
 }
 
 async function renderScreen(response) {
@@ -32,11 +37,6 @@ async function renderScreen(response) {
   );
   await act(async () => {});
   return view;
-}
-
-async function pressButton(name) {
-  const button = await screen.findByRole('button', { name });
-  await act(async () => fireEvent.press(button));
 }
 
 async function confirmRemoval() {
@@ -53,7 +53,9 @@ beforeEach(async () => {
 it('shows a skeleton while the list loads', async () => {
   await renderScreen(new Promise(() => {}));
 
-  expect(screen.getByRole('progressbar', { name: 'Loading' })).toBeTruthy();
+  expect(
+    screen.getByRole('progressbar', { name: 'Loading' }),
+  ).toBeOnTheScreen();
 });
 
 it('shows when each passkey was added and last used', async () => {
@@ -64,7 +66,7 @@ it('shows when each passkey was added and last used', async () => {
 });
 
 it('loads the list again after a failure', async () => {
-  await renderScreen(networkFailure());
+  await renderScreen(buildNetworkFailure());
   fakeApi.on(LIST_ROUTE, []);
 
   await pressButton('Try again');
@@ -133,7 +135,7 @@ it('replaces Add with an explanation on a phone without passkeys', async () => {
 
 it.each([
   ['the server deletes it', undefined],
-  ['another device has deleted it', apiFailure('not_found')],
+  ['another device has deleted it', buildApiFailure('not_found')],
 ])('removes a passkey when %s', async (_name, response) => {
   fakeApi.on(DELETE_ROUTE, response);
   await renderScreen([PASSKEY]);
@@ -145,7 +147,7 @@ it.each([
 });
 
 it('shows a failed removal in the sheet', async () => {
-  fakeApi.on(DELETE_ROUTE, networkFailure());
+  fakeApi.on(DELETE_ROUTE, buildNetworkFailure());
   await renderScreen([PASSKEY]);
 
   await confirmRemoval();

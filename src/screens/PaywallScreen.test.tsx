@@ -1,7 +1,12 @@
-import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { act, screen, waitFor } from '@testing-library/react-native';
 import { buildUser } from '../../test/builders';
 import { FAKE_TRANSACTION } from '../../test/createFakeServices';
-import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../test/fakeApi';
+import { pressButton } from '../../test/interactions';
 import { renderWithProviders } from '../../test/renderWithProviders';
 import { signInTestUser } from '../../test/signInTestUser';
 import { getServices } from '../services/registry';
@@ -21,11 +26,6 @@ async function renderPaywall({ user = {}, capabilities = {}, language } = {}) {
   renderWithProviders(<PaywallScreen navigation={navigation} />, { language });
   await act(async () => {});
   return navigation;
-}
-
-async function pressButton(name) {
-  const button = await screen.findByRole('button', { name, disabled: false });
-  await act(async () => fireEvent.press(button));
 }
 
 beforeEach(() => fakeApi.on(VERIFY_ROUTE, LIFETIME_USER));
@@ -181,7 +181,7 @@ describe('purchase', () => {
     ['purchase_pending', /waiting for approval/],
     ['store_unavailable', /purchase is safe/],
   ])('leaves the transaction unfinished after %s', async (code, message) => {
-    fakeApi.on(VERIFY_ROUTE, apiFailure(code));
+    fakeApi.on(VERIFY_ROUTE, buildApiFailure(code));
     await renderPaywall();
 
     await pressButton(UNLOCK_LABEL);
@@ -200,7 +200,7 @@ describe('purchase', () => {
   });
 
   it('sends an unconfirmed purchase again without a second payment', async () => {
-    fakeApi.on(VERIFY_ROUTE, networkFailure());
+    fakeApi.on(VERIFY_ROUTE, buildNetworkFailure());
     await renderPaywall();
     await pressButton(UNLOCK_LABEL);
     fakeApi.on(VERIFY_ROUTE, LIFETIME_USER);
@@ -216,7 +216,7 @@ describe('purchase', () => {
       price: '€2.00',
       unfinishedTransactions: [FAKE_TRANSACTION],
     });
-    fakeApi.on(VERIFY_ROUTE, networkFailure());
+    fakeApi.on(VERIFY_ROUTE, buildNetworkFailure());
 
     await renderPaywall();
 

@@ -1,5 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { fakeApi, networkFailure } from '../../test/fakeApi';
+import { buildNetworkFailure, fakeApi } from '../../test/fakeApi';
 import { renderWithProviders } from '../../test/renderWithProviders';
 import { PrivacyScreen } from './PrivacyScreen';
 
@@ -28,7 +28,7 @@ it('shows the statement in the interface language without a session', async () =
 });
 
 it('loads the statement again after a failure', async () => {
-  fakeApi.on(ROUTE, networkFailure());
+  fakeApi.on(ROUTE, buildNetworkFailure());
   renderWithProviders(<PrivacyScreen />);
   const retryButton = await screen.findByRole('button', { name: 'Try again' });
   fakeApi.on(ROUTE, buildStatement);
@@ -43,7 +43,7 @@ it('shows the last copy when the server is unreachable', async () => {
   renderWithProviders(<PrivacyScreen />);
   await screen.findByText('Text in en');
   screen.unmount();
-  fakeApi.on(ROUTE, networkFailure());
+  fakeApi.on(ROUTE, buildNetworkFailure());
 
   renderWithProviders(<PrivacyScreen />);
 

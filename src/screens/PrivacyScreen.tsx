@@ -18,8 +18,6 @@ import { usePrivacyStatement } from '../hooks/settings/usePrivacyStatement';
 export function PrivacyScreen() {
   const { t } = useTranslation('settings');
   const navigation = useNavigation();
-  const isOnline = useIsOnline();
-  const { statement, hasFailed, retry } = usePrivacyStatement();
 
   return (
     <Screen
@@ -28,23 +26,38 @@ export function PrivacyScreen() {
       background="surface"
       contentStyle={styles.content}
     >
-      {statement && hasFailed && (
-        <Banner tone="neutral" message={t('privacy.savedCopy')} />
-      )}
-      {statement && <PrivacySections {...statement} />}
-      {!statement && !hasFailed && <PrivacySkeleton />}
-      {!statement &&
-        hasFailed &&
-        (isOnline ? (
-          <LoadErrorState
-            title={t('privacy.error.title')}
-            message={t('privacy.error.message')}
-            onRetry={retry}
-          />
-        ) : (
-          <OfflineState message={t('privacy.offline')} />
-        ))}
+      <PrivacyContent />
     </Screen>
+  );
+}
+
+function PrivacyContent() {
+  const { t } = useTranslation('settings');
+  const isOnline = useIsOnline();
+  const { statement, hasFailed, retry } = usePrivacyStatement();
+
+  if (statement) {
+    return (
+      <>
+        {hasFailed && (
+          <Banner tone="neutral" message={t('privacy.savedCopy')} />
+        )}
+        <PrivacySections {...statement} />
+      </>
+    );
+  }
+  if (!hasFailed) {
+    return <PrivacySkeleton />;
+  }
+  if (!isOnline) {
+    return <OfflineState message={t('privacy.offline')} />;
+  }
+  return (
+    <LoadErrorState
+      title={t('privacy.error.title')}
+      message={t('privacy.error.message')}
+      onRetry={retry}
+    />
   );
 }
 

@@ -1,6 +1,6 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { buildSummary } from '../../test/builders';
-import { fakeApi, networkFailure } from '../../test/fakeApi';
+import { buildNetworkFailure, fakeApi } from '../../test/fakeApi';
 import { renderWithProviders } from '../../test/renderWithProviders';
 import { signInTestUser } from '../../test/signInTestUser';
 import { getServices } from '../services/registry';
@@ -17,16 +17,16 @@ async function renderSettings(account = {}) {
 }
 
 /** A sheet's button comes after the row that has the same name. */
-async function pressButton(name) {
+async function pressLastButton(name) {
   fireEvent.press((await screen.findAllByRole('button', { name })).at(-1));
 }
 
 async function openSignOutWithPendingDeletion() {
   const summary = buildSummary();
   await renderSettings({ summaries: [summary] });
-  fakeApi.on('DELETE /summaries/{id}', networkFailure());
+  fakeApi.on('DELETE /summaries/{id}', buildNetworkFailure());
   await act(() => deleteSummary(summary.id));
-  await pressButton(/Sign out/);
+  await pressLastButton(/Sign out/);
   await screen.findByRole('heading', { name: 'Sign out?' });
 }
 
@@ -55,7 +55,7 @@ it('does not offer Unlock after a purchase', async () => {
 it('asks the store for the purchase on Restore', async () => {
   await renderSettings();
 
-  await pressButton('Restore purchase');
+  await pressLastButton('Restore purchase');
 
   await screen.findByRole('alert');
   expect(getServices().billing.restorePurchase).toHaveBeenCalled();
@@ -63,7 +63,7 @@ it('asks the store for the purchase on Restore', async () => {
 
 it('changes the theme', async () => {
   await renderSettings();
-  await pressButton(/Theme/);
+  await pressLastButton(/Theme/);
 
   fireEvent.press(await screen.findByRole('radio', { name: /Dark/ }));
 
@@ -72,7 +72,7 @@ it('changes the theme', async () => {
 
 it('changes the interface language', async () => {
   await renderSettings();
-  await pressButton(/Language/);
+  await pressLastButton(/Language/);
 
   fireEvent.press(await screen.findByRole('radio', { name: /Français/ }));
 
@@ -81,9 +81,9 @@ it('changes the interface language', async () => {
 
 it('withdraws AI consent', async () => {
   await renderSettings();
-  await pressButton(/AI consent/);
+  await pressLastButton(/AI consent/);
 
-  await pressButton('Withdraw consent');
+  await pressLastButton('Withdraw consent');
 
   expect(await screen.findByText(/^Not given/)).toBeOnTheScreen();
   expect(fakeApi.user.aiConsent).toBe(false);
@@ -97,10 +97,10 @@ it('has no AI consent row without an outside provider', async () => {
 
 it('signs out after a confirmation', async () => {
   await renderSettings();
-  await pressButton(/Sign out/);
+  await pressLastButton(/Sign out/);
   await screen.findByRole('heading', { name: 'Sign out?' });
 
-  await pressButton('Sign out');
+  await pressLastButton('Sign out');
 
   await waitUntilSignedOut();
 });
@@ -115,9 +115,9 @@ it('warns before signing out offline with a pending deletion', async () => {
 
 it('asks again when a pending deletion cannot be sent', async () => {
   await openSignOutWithPendingDeletion();
-  await pressButton('Sign out');
+  await pressLastButton('Sign out');
 
-  await pressButton('Sign out anyway');
+  await pressLastButton('Sign out anyway');
 
   await waitUntilSignedOut();
 });

@@ -105,8 +105,8 @@ export function reuseEqualChapters(
 ): LiveContent {
   return {
     ...next,
-    chapters: next.chapters.map((chapter, position) => {
-      const previousChapter = previous.chapters[position];
+    chapters: next.chapters.map((chapter, index) => {
+      const previousChapter = previous.chapters[index];
       return previousChapter && shallow(previousChapter, chapter)
         ? previousChapter
         : chapter;

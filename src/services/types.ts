@@ -3,7 +3,7 @@ import type { StyleProp, ViewStyle } from 'react-native';
 
 export type Unsubscribe = () => void;
 
-export interface AppConfig {
+interface AppConfig {
   /** Base URL of the API server, without a trailing slash. */
   apiUrl: string;
   appVersion: string;
@@ -141,11 +141,11 @@ export interface StoreTransaction {
   receipt: string;
 }
 
-export type PurchaseResult =
+type PurchaseResult =
   | { outcome: 'purchased' | 'alreadyOwned'; transaction: StoreTransaction }
   | { outcome: 'pending' | 'cancelled' | 'refused' };
 
-export interface BillingStatus {
+interface BillingStatus {
   /** The store's localized price. */
   price: string;
   /** Purchases that the server has not been confirmed to grant yet. */

@@ -1,5 +1,9 @@
 import { buildChanges, buildSummary } from '../../test/builders';
-import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../test/fakeApi';
 import { signInTestUser } from '../../test/signInTestUser';
 import { readAllIds, readListItems } from '../services/cache/reads';
 import { useToastStore } from '../utils/toast';
@@ -55,7 +59,7 @@ it('sends nothing during the Undo period', async () => {
 
 it.each([
   ['succeeds', undefined],
-  ['finds nothing', apiFailure('not_found')],
+  ['finds nothing', buildApiFailure('not_found')],
 ])('removes the local copy when the request %s', async (_name, response) => {
   fakeApi.on(DELETE, response);
   await deleteSummary(summary.id);
@@ -93,7 +97,7 @@ it('restores the latest copy on Undo', async () => {
 });
 
 it('retries after a network failure', async () => {
-  fakeApi.on(DELETE, jest.fn().mockReturnValueOnce(networkFailure()));
+  fakeApi.on(DELETE, jest.fn().mockReturnValueOnce(buildNetworkFailure()));
   await deleteSummary(summary.id);
 
   await jest.advanceTimersByTimeAsync(UNDO_DURATION_MS + RETRY_DELAY_MS);
@@ -102,7 +106,7 @@ it('retries after a network failure', async () => {
 });
 
 it('retries a deletion whose failure prevented a sign-out', async () => {
-  fakeApi.on(DELETE, jest.fn().mockReturnValueOnce(networkFailure()));
+  fakeApi.on(DELETE, jest.fn().mockReturnValueOnce(buildNetworkFailure()));
   await deleteSummary(summary.id);
   await expect(flushDeletions()).rejects.toThrow();
 

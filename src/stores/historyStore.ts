@@ -15,7 +15,6 @@ interface HistoryState {
   itemsQuery: string;
   /** Whether `items` were read after the first sync, so that an empty list means no summaries. */
   areItemsSynced: boolean;
-  hasMore: boolean;
   loadError: unknown;
 }
 
@@ -25,7 +24,6 @@ export const useHistoryStore = create<HistoryState>()(() => ({
   items: null,
   itemsQuery: '',
   areItemsSynced: false,
-  hasMore: false,
   loadError: null,
 }));
 
@@ -52,7 +50,6 @@ export async function loadHistory(): Promise<void> {
         items: reuseEqualItems(state.items ?? [], items),
         itemsQuery: query,
         areItemsSynced: hasSynced,
-        hasMore: items.length === itemLimit,
         loadError: null,
       }));
     }

@@ -1,6 +1,10 @@
 import { waitFor } from '@testing-library/react-native';
 import { buildChanges, buildSummary, buildUser } from '../../test/builders';
-import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../test/fakeApi';
 import { signInTestUser } from '../../test/signInTestUser';
 import { readStoredAccount } from '../services/accountStorage';
 import { readAllIds, readPendingDeletionIds } from '../services/cache/reads';
@@ -69,7 +73,7 @@ describe('with a session', () => {
   });
 
   it('stays signed in after a network failure', async () => {
-    await failRequest(networkFailure());
+    await failRequest(buildNetworkFailure());
 
     expect(getSession().status).toBe('signedIn');
   });
@@ -84,7 +88,7 @@ describe('with a session', () => {
   });
 
   it('signs out with a notice when the session has expired', async () => {
-    await failRequest(apiFailure('session_expired'));
+    await failRequest(buildApiFailure('session_expired'));
 
     expect(getSession()).toMatchObject({
       status: 'signedOut',
@@ -99,7 +103,7 @@ describe('with a session', () => {
     'after expiry with a cache and a pending deletion, %s',
     async (_name, id, expectedIds) => {
       await deleteSummary(summary.id);
-      await failRequest(apiFailure('session_expired'));
+      await failRequest(buildApiFailure('session_expired'));
 
       await completeSignIn({ token: 'new-token', user: buildUser({ id }) });
 
@@ -109,7 +113,7 @@ describe('with a session', () => {
   );
 
   it('erases everything when the account was deleted elsewhere', async () => {
-    await failRequest(apiFailure('account_deleted'));
+    await failRequest(buildApiFailure('account_deleted'));
 
     expect(getSession().notice).toBe('deletedElsewhere');
     await waitFor(expectErasedData);
@@ -130,7 +134,7 @@ describe('with a session', () => {
   it('keeps a new session when an earlier sign-out completes late', async () => {
     const respond = fakeApi.defer('DELETE /auth/session');
     const signOutResult = signOut();
-    await failRequest(apiFailure('session_expired'));
+    await failRequest(buildApiFailure('session_expired'));
     await completeSignIn(OTHER_SESSION);
 
     respond();
@@ -151,7 +155,7 @@ describe('with a session', () => {
   });
 
   it('refuses to sign out when a pending deletion cannot be sent', async () => {
-    fakeApi.on('DELETE /summaries/{id}', networkFailure());
+    fakeApi.on('DELETE /summaries/{id}', buildNetworkFailure());
     await deleteSummary(summary.id);
 
     await expect(signOut()).rejects.toMatchObject({ code: 'network_error' });
@@ -170,7 +174,7 @@ describe('with a session', () => {
 
   it.each([
     ['succeeds', undefined],
-    ['has succeeded before', apiFailure('account_deleted')],
+    ['has succeeded before', buildApiFailure('account_deleted')],
   ])(
     'confirms the account deletion when the request %s',
     async (_name, response) => {
@@ -184,7 +188,7 @@ describe('with a session', () => {
   );
 
   it('keeps the cache when the account deletion fails', async () => {
-    fakeApi.on('DELETE /me', networkFailure());
+    fakeApi.on('DELETE /me', buildNetworkFailure());
 
     await expect(deleteAccount()).rejects.toThrow();
 

@@ -1,5 +1,9 @@
 import { buildSummary } from '../../test/builders';
-import { apiFailure, fakeApi, networkFailure } from '../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../test/fakeApi';
 import { signInTestUser } from '../../test/signInTestUser';
 import { readAllIds, readSummary } from '../services/cache/reads';
 import {
@@ -28,7 +32,7 @@ it.each([
 });
 
 it('removes a summary that the server no longer has', async () => {
-  fakeApi.on('PATCH /summaries/{id}', apiFailure('not_found'));
+  fakeApi.on('PATCH /summaries/{id}', buildApiFailure('not_found'));
 
   await expect(renameSummary(summary.id, 'Renamed')).rejects.toThrow();
 
@@ -44,7 +48,7 @@ it('empties the cache after deleting all summaries', async () => {
 });
 
 it('keeps the cache when deleting all summaries fails', async () => {
-  fakeApi.on('DELETE /summaries', networkFailure());
+  fakeApi.on('DELETE /summaries', buildNetworkFailure());
 
   await expect(deleteAllSummaries()).rejects.toThrow();
 

@@ -1,5 +1,5 @@
 import { buildChanges, buildSummary } from '../../test/builders';
-import { fakeApi, networkFailure } from '../../test/fakeApi';
+import { buildNetworkFailure, fakeApi } from '../../test/fakeApi';
 import { signInTestUser } from '../../test/signInTestUser';
 import { readAllIds } from '../services/cache/reads';
 import { syncSummaries, useSyncStore } from './syncStore';
@@ -26,7 +26,7 @@ it('stores every page', async () => {
 it('resumes an interrupted sync after the last stored page', async () => {
   await signInTestUser();
   fakeApi.on(CHANGES, ({ query }) =>
-    query.since === 0 ? PAGES[0] : networkFailure(),
+    query.since === 0 ? PAGES[0] : buildNetworkFailure(),
   );
   await syncSummaries();
   fakeApi.on(CHANGES, ({ query }) => PAGES[query.since]);
@@ -55,7 +55,7 @@ it('shares one more pass among the calls made during a sync', async () => {
 
 it('stores a failure instead of rejecting', async () => {
   await signInTestUser();
-  fakeApi.on(CHANGES, networkFailure());
+  fakeApi.on(CHANGES, buildNetworkFailure());
 
   await syncSummaries();
 

@@ -1,14 +1,9 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { BackHandler, Dimensions, Platform } from 'react-native';
+import { BackHandler, Platform } from 'react-native';
+import { resizeWindow } from '../interactions';
 import { fireDeleteAction, renderHistory } from '../renderHistory';
 
 const BODY = 'Two years beside a pond.';
-
-function resizeWindow(width) {
-  act(() =>
-    Dimensions.set({ window: { width, height: 900, scale: 2, fontScale: 1 } }),
-  );
-}
 
 function queryRow() {
   return screen.queryByRole('button', { name: /^Walden, / });
@@ -73,7 +68,7 @@ it('uncovers the list on the hardware back button, which only Android has', asyn
 it('empties the detail pane when its row is deleted', async () => {
   await selectSummary();
 
-  fireDeleteAction(queryRow());
+  await fireDeleteAction(queryRow());
 
   expect(await screen.findByText('Choose a summary')).toBeVisible();
 });

@@ -3,11 +3,10 @@ import { Modal } from 'react-native';
 import { getServices } from '../../src/services/registry';
 import { UNDO_DURATION_MS } from '../../src/stores/deletionStore';
 import { buildSummary, buildUser } from '../builders';
-import { fakeApi } from '../fakeApi';
+import { fakeApi, getJobRequests } from '../fakeApi';
 import { getOpenStream } from '../fakeEventSource';
 import { advanceTimers, pressControl } from '../interactions';
 import { launchApp } from '../launchApp';
-import { getJobRequests } from '../renderHome';
 
 const SOURCE_TEXT = 'The tide comes in twice a day, and the harbor fills.';
 const BODY = 'The harbor follows the tide.';

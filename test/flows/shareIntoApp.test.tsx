@@ -4,9 +4,9 @@ import { getServices } from '../../src/services/registry';
 import { setText } from '../../src/stores/draftStore';
 import { completeSignIn } from '../../src/stores/sessionActions';
 import { buildUser } from '../builders';
+import { getJobRequests } from '../fakeApi';
 import { advanceTimers, pressControl } from '../interactions';
 import { launchApp } from '../launchApp';
-import { getJobRequests } from '../renderHome';
 
 const SHARED_TEXT = 'The tide comes in twice a day.';
 const OWN_TEXT = 'My own notes on the chapter.';

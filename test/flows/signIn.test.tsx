@@ -2,7 +2,7 @@ import { fireEvent, render, screen } from '@testing-library/react-native';
 import { App } from '../../App';
 import { getServices } from '../../src/services/registry';
 import { buildUser } from '../builders';
-import { apiFailure, fakeApi, networkFailure } from '../fakeApi';
+import { buildApiFailure, buildNetworkFailure, fakeApi } from '../fakeApi';
 import { advanceTimers, pressControl } from '../interactions';
 import { signInTestUser } from '../signInTestUser';
 
@@ -47,7 +47,7 @@ it('refuses an incomplete address without a request', async () => {
 });
 
 it('keeps the address when the server is unreachable', async () => {
-  fakeApi.on(REQUEST, networkFailure());
+  fakeApi.on(REQUEST, buildNetworkFailure());
 
   await submitEmail();
 
@@ -56,7 +56,7 @@ it('keeps the address when the server is unreachable', async () => {
 });
 
 it('clears a wrong code and says so', async () => {
-  fakeApi.on(VERIFY, apiFailure('code_invalid'));
+  fakeApi.on(VERIFY, buildApiFailure('code_invalid'));
 
   await enterCode();
 
@@ -65,7 +65,7 @@ it('clears a wrong code and says so', async () => {
 });
 
 it('sends a new code at once after an expired one', async () => {
-  fakeApi.on(VERIFY, apiFailure('code_expired'));
+  fakeApi.on(VERIFY, buildApiFailure('code_expired'));
   await enterCode();
   await screen.findByRole('alert');
 
@@ -77,7 +77,7 @@ it('sends a new code at once after an expired one', async () => {
 it('submits the same code again after a network failure', async () => {
   fakeApi.on(
     VERIFY,
-    jest.fn(() => SESSION).mockReturnValueOnce(networkFailure()),
+    jest.fn(() => SESSION).mockReturnValueOnce(buildNetworkFailure()),
   );
   await enterCode();
   await screen.findByRole('alert');
@@ -108,7 +108,7 @@ it('switches to French', async () => {
 
 it('returns to Sign-in with a message when the session has expired', async () => {
   await signInTestUser();
-  fakeApi.on('GET /me', apiFailure('session_expired'));
+  fakeApi.on('GET /me', buildApiFailure('session_expired'));
 
   renderApp();
 

@@ -1,16 +1,9 @@
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
-import { Dimensions } from 'react-native';
+import { fireEvent, render, screen } from '@testing-library/react-native';
 import { App } from '../../App';
 import { getServices } from '../../src/services/registry';
 import { buildSummary } from '../builders';
-import { advanceTimers, pressControl } from '../interactions';
+import { advanceTimers, pressControl, resizeWindow } from '../interactions';
 import { launchApp } from '../launchApp';
-
-function resizeWindow(width, height) {
-  act(() =>
-    Dimensions.set({ window: { width, height, scale: 2, fontScale: 1 } }),
-  );
-}
 
 const queryHistoryTab = () => screen.queryByRole('tab', { name: 'History' });
 

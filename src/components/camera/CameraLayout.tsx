@@ -8,7 +8,7 @@ import { IconButton, Text } from '../common';
 interface CameraLayoutProps {
   hint?: string;
   onClose(): void;
-  /** Fills the stage. */
+  /** Fills the area between the hint and the controls. */
   children?: ReactNode;
   controls?: ReactNode;
 }
@@ -39,7 +39,7 @@ export function CameraLayout({
           {hint}
         </Text>
       </View>
-      <View style={styles.stage}>{children}</View>
+      <View style={styles.viewport}>{children}</View>
       <View style={styles.controls}>{controls}</View>
     </SafeAreaView>
   );
@@ -49,7 +49,7 @@ const styles = StyleSheet.create({
   screen: { flex: 1, backgroundColor: fixedColors.black },
   header: { flexDirection: 'row', alignItems: 'center', padding: spacing.sm },
   hint: { flex: 1, marginRight: sizes.touchTarget },
-  stage: { flex: 1, borderRadius: radius.sheet, overflow: 'hidden' },
+  viewport: { flex: 1, borderRadius: radius.sheet, overflow: 'hidden' },
   controls: {
     alignSelf: 'center',
     justifyContent: 'center',

@@ -13,15 +13,15 @@ const CORNER_POSITIONS = [
 
 /** Dims the viewfinder around a frame with the proportions of a book cover. */
 export function FramingGuide() {
-  const [stage, setStage] = useState({ width: 0, height: 0 });
+  const [viewport, setViewport] = useState({ width: 0, height: 0 });
   const width =
-    FILL_RATIO * Math.min(stage.width, stage.height * COVER_ASPECT_RATIO);
-  const scrimSpread = Math.max(stage.width, stage.height);
+    FILL_RATIO * Math.min(viewport.width, viewport.height * COVER_ASPECT_RATIO);
+  const scrimSpread = Math.max(viewport.width, viewport.height);
   const boxShadow = `0 0 0 ${scrimSpread}px ${fixedColors.scrim}`;
   return (
     <View
       aria-hidden
-      onLayout={event => setStage(event.nativeEvent.layout)}
+      onLayout={event => setViewport(event.nativeEvent.layout)}
       style={[StyleSheet.absoluteFill, styles.guide]}
     >
       <View style={[styles.frame, { width, boxShadow }]}>

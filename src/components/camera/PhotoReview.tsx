@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { Image, StyleSheet } from 'react-native';
 import type { LocalFile } from '../../services/types';
-import { ButtonRow } from '../summary-form/ButtonRow';
+import { ButtonRow } from '../common';
 import { CameraLayout } from './CameraLayout';
 
 interface PhotoReviewProps {

@@ -4,55 +4,21 @@ import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 import { Touchable, type TouchableProps } from './Touchable';
 
-interface ChipProps extends Omit<TouchableProps, 'children'> {
+interface ChipProps extends Omit<TouchableProps, 'children' | 'isDisabled'> {
   label: string;
-  icon?: IconName;
-  /** Makes the chip one of a group of radio buttons. */
-  isSelected?: boolean;
-  /** Shows that the chip opens a sheet. */
-  hasChevron?: boolean;
+  icon: IconName;
 }
 
-export function Chip({
-  label,
-  icon,
-  isSelected,
-  hasChevron = false,
-  style,
-  ...props
-}: ChipProps) {
+/** Shows the value of a setting, and opens the sheet that changes it. */
+export function Chip({ label, icon, style, ...props }: ChipProps) {
   const styles = useStyles();
-  const isRadio = isSelected !== undefined;
   return (
-    <Touchable
-      role={isRadio ? 'radio' : 'button'}
-      aria-checked={isSelected}
-      haptic={isRadio ? 'selection' : undefined}
-      style={[
-        styles.chip,
-        isSelected && styles.selected,
-        props.isDisabled && styles.disabled,
-        style,
-      ]}
-      {...props}
-    >
-      {icon && (
-        <Icon
-          name={icon}
-          size={15}
-          color={isSelected ? 'primary' : 'textSecondary'}
-        />
-      )}
-      <Text
-        variant="labelSmall"
-        color={isSelected ? 'primary' : 'text'}
-        style={styles.label}
-      >
+    <Touchable style={[styles.chip, style]} {...props}>
+      <Icon name={icon} size={15} color="textSecondary" />
+      <Text variant="labelSmall" style={styles.label}>
         {label}
       </Text>
-      {hasChevron && (
-        <Icon name="chevron-down" size={13} color="textSecondary" />
-      )}
+      <Icon name="chevron-down" size={13} color="textSecondary" />
     </Touchable>
   );
 }
@@ -70,10 +36,5 @@ const useStyles = createThemedStyles(({ colors }) => ({
     borderColor: colors.border,
     backgroundColor: colors.surface,
   },
-  selected: {
-    borderColor: colors.primary,
-    backgroundColor: colors.primaryTint,
-  },
-  disabled: { opacity: 0.5 },
   label: { flexShrink: 1 },
 }));

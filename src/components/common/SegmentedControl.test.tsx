@@ -26,12 +26,19 @@ it('marks the current value as checked', () => {
   );
 });
 
-it('reports the pressed value with a haptic effect', () => {
+it('reports the pressed value', () => {
   const onChange = jest.fn();
-  const { services } = renderControl(onChange);
+  renderControl(onChange);
 
   fireEvent.press(screen.getByRole('radio', { name: 'Chapters' }));
 
   expect(onChange).toHaveBeenCalledWith('chapters');
+});
+
+it('triggers a haptic effect on press', () => {
+  const { services } = renderControl();
+
+  fireEvent.press(screen.getByRole('radio', { name: 'Chapters' }));
+
   expect(services.haptics.triggerEffect).toHaveBeenCalledWith('selection');
 });

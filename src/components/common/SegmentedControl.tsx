@@ -9,7 +9,7 @@ import { Touchable } from './Touchable';
 
 const TRACK_PADDING = 3;
 
-export interface Segment<Value> {
+interface Segment<Value> {
   value: Value;
   label: string;
   icon?: IconName;

@@ -1,5 +1,6 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Modal } from 'react-native';
+import { advanceTimers, pressButton } from '../../../test/interactions';
 import { renderWithProviders } from '../../../test/renderWithProviders';
 import { useSheet } from '../../hooks/common/useSheet';
 import { showSuccessToast } from '../../utils/toast';
@@ -18,63 +19,60 @@ function SheetExample({ onShare, isDismissible }) {
   );
 }
 
-const pressButton = name =>
-  fireEvent.press(screen.getByRole('button', { name }));
 const pressAndroidBack = () =>
   fireEvent(screen.UNSAFE_getByType(Modal), 'requestClose');
-const finishAnimations = () => act(() => jest.advanceTimersByTimeAsync(1000));
 
-function openSheet(props = {}) {
+async function openSheet(props = {}) {
   renderWithProviders(<SheetExample {...props} />);
-  pressButton('Open');
+  await pressButton('Open');
 }
 
 it.each([
   ['the backdrop', () => pressButton('Close')],
   ["Android's back button", pressAndroidBack],
 ])('closes on %s', async (_name, dismissSheet) => {
-  openSheet();
+  await openSheet();
 
-  dismissSheet();
-  await finishAnimations();
+  await dismissSheet();
+  await advanceTimers();
 
   expect(screen.queryByText('Actions')).toBeNull();
 });
 
 it('stays open when it is not dismissible', async () => {
-  openSheet({ isDismissible: false });
+  await openSheet({ isDismissible: false });
 
   pressAndroidBack();
-  await finishAnimations();
+  await advanceTimers();
 
   expect(screen.getByText('Actions')).toBeOnTheScreen();
 });
 
 it('runs the action of closeThen after it has left the screen', async () => {
   const onShare = jest.fn(() => screen.queryByText('Actions'));
-  openSheet({ onShare });
+  await openSheet({ onShare });
 
-  pressButton('Share');
+  await pressButton('Share');
 
   await waitFor(() => expect(onShare).toHaveReturnedWith(null));
 });
 
 it('shows again when it is opened while closing', async () => {
-  openSheet();
+  await openSheet();
 
-  pressButton('Close');
-  pressButton('Open');
-  await finishAnimations();
+  await pressButton('Close');
+  await pressButton('Open');
+  await advanceTimers();
 
   expect(screen.getByText('Actions')).toBeOnTheScreen();
 });
 
 it('keeps a toast on the screen after closing', async () => {
-  openSheet();
+  await openSheet();
   act(() => showSuccessToast('Link copied'));
 
-  pressButton('Close');
-  await finishAnimations();
+  await pressButton('Close');
+  await advanceTimers();
 
   expect(screen.getByText('Link copied')).toBeOnTheScreen();
 });

@@ -1,8 +1,9 @@
+import type { SourceKind } from '../../api/types';
 import { getCoverColor } from '../../utils/coverColor';
 import { BookCover } from './BookCover';
 import type { IconName } from './Icon';
 
-const SOURCE_ICONS = {
+const SOURCE_ICONS: Record<SourceKind, IconName> = {
   text: 'reader',
   file: 'document',
   cover: 'camera',
@@ -10,9 +11,7 @@ const SOURCE_ICONS = {
   encyclopedia: 'globe',
   article: 'newspaper',
   shared_document: 'people',
-} satisfies Record<string, IconName>;
-
-export type SourceKind = keyof typeof SOURCE_ICONS;
+};
 
 interface ThumbnailProps {
   /** Selects the color. */

@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { spacing } from '../../constants/theme';
 import { formatDate, formatTime } from '../../i18n/format';
 import type { SummaryListItem } from '../../services/cache/reads';
+import { getAuthor } from '../../services/markdown/plainText';
 import type { DateGroup } from '../../utils/dateGroups';
 import { useHasLargeText } from '../../hooks/common/useHasLargeText';
 import { Badge, Text, Thumbnail } from '../common';
@@ -26,7 +27,7 @@ function getSourceLine(
 ): string {
   const origin =
     summary.fileName ?? summary.siteName ?? t(`sources.${summary.sourceType}`);
-  const author = summary.author ?? summary.bookAuthor;
+  const author = getAuthor(summary);
   return author && author !== origin ? `${author} · ${origin}` : origin;
 }
 

@@ -1,6 +1,10 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { buildUser } from '../../../test/builders';
-import { apiFailure, fakeApi, networkFailure } from '../../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../../test/fakeApi';
 import { renderWithProviders } from '../../../test/renderWithProviders';
 import { getServices } from '../../services/registry';
 import { useSessionStore } from '../../stores/sessionStore';
@@ -48,9 +52,9 @@ it('suggests the code when the system fails', async () => {
 });
 
 it.each([
-  [/no longer linked.*code/, apiFailure('passkey_unknown')],
-  [/didn’t work.*code/, apiFailure('passkey_invalid')],
-  [/Can’t reach Brefolio/, networkFailure()],
+  [/no longer linked.*code/, buildApiFailure('passkey_unknown')],
+  [/didn’t work.*code/, buildApiFailure('passkey_invalid')],
+  [/Can’t reach Brefolio/, buildNetworkFailure()],
 ])('explains a failed request with %s', async (message, failure) => {
   fakeApi.on(ASSERT_ROUTE, failure);
 

@@ -2,7 +2,8 @@ import { act, screen, userEvent } from '@testing-library/react-native';
 import { AppState, ScrollView, View } from 'react-native';
 import { buildChapter, buildQuote, buildSummary } from '../../../test/builders';
 import { FAKE_VOICES } from '../../../test/createFakeServices';
-import { pressButton, renderSummary } from '../../../test/renderSummary';
+import { pressButton } from '../../../test/interactions';
+import { renderSummary } from '../../../test/renderSummary';
 import { getServices } from '../../services/registry';
 import { usePreferencesStore } from '../../stores/preferencesStore';
 
@@ -148,12 +149,19 @@ describe('the voice picker', () => {
     expect(screen.queryByText('Amélie')).toBeNull();
   });
 
-  it('uses and remembers the chosen voice', async () => {
+  it('speaks with the chosen voice', async () => {
     await userEvent.press(
       await screen.findByRole('radio', { name: /Voice 2/ }),
     );
 
     expect(getLastOptions().voice).toBe(ANDROID_VOICE);
+  });
+
+  it('remembers the chosen voice for the language', async () => {
+    await userEvent.press(
+      await screen.findByRole('radio', { name: /Voice 2/ }),
+    );
+
     expect(usePreferencesStore.getState().voiceIds).toEqual({ en: 'en-2' });
   });
 

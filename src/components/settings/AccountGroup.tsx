@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
-import { usePasskeyCount } from '../../hooks/passkeys/usePasskeyCount';
+import { usePasskeys } from '../../hooks/passkeys/usePasskeys';
 import { useSheet } from '../../hooks/common/useSheet';
 import { useSessionStore } from '../../stores/sessionStore';
 import { SettingsGroup, type SettingsRow } from './SettingsGroup';
@@ -11,7 +11,7 @@ export function AccountGroup({ hasAiConsent }: { hasAiConsent: boolean }) {
   const { t } = useTranslation('settings');
   const navigation = useNavigation();
   const provider = useSessionStore(state => state.capabilities?.providerName);
-  const passkeyCount = usePasskeyCount();
+  const passkeyCount = usePasskeys().passkeys?.length;
   const consentSheet = useSheet();
   const signOutSheet = useSheet();
 

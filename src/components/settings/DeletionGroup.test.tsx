@@ -1,6 +1,6 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { buildSummary } from '../../../test/builders';
-import { fakeApi, networkFailure } from '../../../test/fakeApi';
+import { buildNetworkFailure, fakeApi } from '../../../test/fakeApi';
 import { renderWithProviders } from '../../../test/renderWithProviders';
 import { signInTestUser } from '../../../test/signInTestUser';
 import { readAllIds } from '../../services/cache/reads';
@@ -39,7 +39,7 @@ it.each([/Delete all summaries/, /Delete account/])(
 );
 
 it('states no count when the cache could not be synced', async () => {
-  fakeApi.on('GET /summaries/changes', networkFailure());
+  fakeApi.on('GET /summaries/changes', buildNetworkFailure());
   await renderGroup();
 
   await typeConfirmation(/Delete account/, '');
@@ -71,7 +71,7 @@ it('deletes all summaries', async () => {
 
   fireEvent.press(await typeConfirmation(/Delete all summaries/, 'delete'));
 
-  await screen.findByText('All summaries deleted', {}, { timeout: 5000 });
+  await screen.findByText('All summaries deleted');
   expect(await readAllIds()).toEqual([]);
 });
 
@@ -97,7 +97,7 @@ it('cannot be cancelled while the deletion is in progress', async () => {
 });
 
 it('keeps the summaries and says so when the request fails', async () => {
-  fakeApi.on('DELETE /summaries', networkFailure());
+  fakeApi.on('DELETE /summaries', buildNetworkFailure());
   await renderGroup();
 
   fireEvent.press(await typeConfirmation(/Delete all summaries/, 'delete'));

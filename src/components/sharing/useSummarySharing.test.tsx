@@ -1,6 +1,7 @@
-import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { screen, waitFor } from '@testing-library/react-native';
 import { buildSummary } from '../../../test/builders';
-import { fakeApi, networkFailure } from '../../../test/fakeApi';
+import { buildNetworkFailure, fakeApi } from '../../../test/fakeApi';
+import { pressButton } from '../../../test/interactions';
 import { renderWithProviders } from '../../../test/renderWithProviders';
 import { signInTestUser } from '../../../test/signInTestUser';
 import { getServices } from '../../services/registry';
@@ -40,8 +41,7 @@ async function renderToolbar(summary = PRIVATE_SUMMARY) {
 
 async function pressButtons(...names) {
   for (const name of names) {
-    const button = await screen.findByRole('button', { name });
-    await act(async () => fireEvent.press(button));
+    await pressButton(name);
   }
 }
 
@@ -61,7 +61,9 @@ describe('public link', () => {
 
     await pressButtons('Link', 'Create link');
 
-    expect(await screen.findByText('example.com/s/k7Qm2xTb9A')).toBeTruthy();
+    expect(
+      await screen.findByText('example.com/s/k7Qm2xTb9A'),
+    ).toBeOnTheScreen();
   });
 
   it('copies the whole address', async () => {
@@ -103,7 +105,7 @@ describe('public link', () => {
     ['Create link', PUBLISH_ROUTE, PRIVATE_SUMMARY],
     ['Unpublish', UNPUBLISH_ROUTE, PUBLIC_SUMMARY],
   ])('shows a failure of %s', async (name, route, summary) => {
-    fakeApi.on(route, networkFailure());
+    fakeApi.on(route, buildNetworkFailure());
     await renderToolbar(summary);
 
     await pressButtons('Link', name);

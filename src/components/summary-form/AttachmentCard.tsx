@@ -9,8 +9,7 @@ import {
 } from '../../stores/draftStore';
 import { describeJobError } from '../../utils/jobErrorText';
 import { getSourceRefusal } from '../../utils/sourceRefusal';
-import { Card } from '../common';
-import { ButtonRow, type RowButton } from './ButtonRow';
+import { ButtonRow, Card, type RowButton } from '../common';
 import { SourceProblem } from './SourceProblem';
 
 interface AttachmentCardProps {

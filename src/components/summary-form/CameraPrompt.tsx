@@ -2,8 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { getServices } from '../../services/registry';
 import type { CameraPermission } from '../../services/types';
 import { reportError } from '../../utils/reportError';
-import { Button } from '../common';
-import { ButtonRow, type RowButton } from './ButtonRow';
+import { Button, ButtonRow, type RowButton } from '../common';
 import { SourcePrompt } from './SourcePrompt';
 
 const STATES = {

@@ -1,9 +1,13 @@
 import { act, screen } from '@testing-library/react-native';
 import { buildSummary } from '../../../test/builders';
-import { apiFailure, fakeApi, networkFailure } from '../../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+  getJobRequests,
+} from '../../../test/fakeApi';
 import { pressControl } from '../../../test/interactions';
 import {
-  getJobRequests,
   getSubmitButton,
   renderHome,
   waitForSummaryScreen,
@@ -133,7 +137,7 @@ it('keeps the file and creates no job when the upload is cancelled', async () =>
 
 it.each([
   [
-    apiFailure('source_unreadable', { jobErrorCode: 'file_encrypted' }),
+    buildApiFailure('source_unreadable', { jobErrorCode: 'file_encrypted' }),
     'This file has a password',
   ],
   [{ id: 'asset-1', kind: 'image' }, 'Wrong file type'],
@@ -159,7 +163,7 @@ it('deletes an uploaded picture that was named as a document', async () => {
 
 describe('a repeated submit', () => {
   beforeEach(async () => {
-    fakeApi.on('POST /summaries', networkFailure());
+    fakeApi.on('POST /summaries', buildNetworkFailure());
     await pickFile();
     await pressControl('Summarize');
   });
@@ -173,7 +177,7 @@ describe('a repeated submit', () => {
   it('uploads again if the asset is gone', async () => {
     fakeApi.on('POST /summaries', ({ body }) =>
       body.assetId === 'asset-1'
-        ? apiFailure('not_found')
+        ? buildApiFailure('not_found')
         : buildSummary({ id: 'new' }),
     );
 

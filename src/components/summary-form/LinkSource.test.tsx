@@ -1,11 +1,11 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { apiFailure, fakeApi } from '../../../test/fakeApi';
-import { advanceTimers, pressControl } from '../../../test/interactions';
 import {
+  buildApiFailure,
+  fakeApi,
   getJobRequests,
-  getSubmitButton,
-  renderHome,
-} from '../../../test/renderHome';
+} from '../../../test/fakeApi';
+import { advanceTimers, pressControl } from '../../../test/interactions';
+import { getSubmitButton, renderHome } from '../../../test/renderHome';
 import { getServices } from '../../services/registry';
 import { selectSourceType } from '../../stores/draftStore';
 
@@ -117,17 +117,20 @@ it('returns to the chosen mode when the long source is removed', async () => {
 it.each([
   ['login_required', 'Paste the text', 'Text'],
   ['private_document', 'Add it as a file', 'File'],
-])('offers a way out of %s', async (jobErrorReason, action, tab) => {
-  const details = { jobErrorCode: 'url_unreadable', jobErrorReason };
-  await previewLink(apiFailure('source_unreadable', details));
+])(
+  'offers another source tab after %s',
+  async (jobErrorReason, action, tab) => {
+    const details = { jobErrorCode: 'url_unreadable', jobErrorReason };
+    await previewLink(buildApiFailure('source_unreadable', details));
 
-  await pressControl(action);
+    await pressControl(action);
 
-  expect(screen.getByRole('tab', { name: tab })).toBeSelected();
-});
+    expect(screen.getByRole('tab', { name: tab })).toBeSelected();
+  },
+);
 
 it('keeps Summarize enabled when previews are rate-limited', async () => {
-  await previewLink(apiFailure('rate_limited'));
+  await previewLink(buildApiFailure('rate_limited'));
 
   expect(screen.getByText(/No preview for now/)).toBeOnTheScreen();
   expect(getSubmitButton()).toBeEnabled();

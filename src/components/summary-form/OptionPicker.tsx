@@ -43,7 +43,7 @@ export function OptionPicker<Value extends string>({
       {layout === 'list' ? (
         <ListRow {...controlProps} title={title} value={label} />
       ) : (
-        <Chip {...controlProps} label={label} hasChevron style={styles.chip} />
+        <Chip {...controlProps} label={label} style={styles.chip} />
       )}
       <OptionSheet {...sheet.props} {...sheetProps} onSelect={onChange} />
     </>

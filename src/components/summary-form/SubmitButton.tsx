@@ -9,7 +9,7 @@ interface SubmitButtonProps {
   onPress(): void;
 }
 
-/** Gives way to the progress of the upload, which thus stays visible on every tab. */
+/** During an upload it shows the progress instead, which thus stays visible on every tab. */
 export function SubmitButton(props: SubmitButtonProps) {
   const { t } = useTranslation('home');
   const upload = useDraftStore(state => state.upload);

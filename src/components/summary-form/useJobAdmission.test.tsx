@@ -1,9 +1,13 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { buildCapabilities } from '../../../test/builders';
-import { apiFailure, fakeApi, networkFailure } from '../../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+  getJobRequests,
+} from '../../../test/fakeApi';
 import { pressControl } from '../../../test/interactions';
 import {
-  getJobRequests,
   getSubmitButton,
   renderHome,
   typeText,
@@ -61,7 +65,7 @@ describe('without quota', () => {
   it('corrects a stale Lifetime when the server answers quota_exceeded', async () => {
     await submitText(
       { user: { lifetime: true } },
-      apiFailure('quota_exceeded'),
+      buildApiFailure('quota_exceeded'),
     );
 
     await pressControl('Dismiss');
@@ -71,7 +75,7 @@ describe('without quota', () => {
   });
 
   it('explains quota_reserved instead of opening the Paywall', async () => {
-    await submitText({}, apiFailure('quota_reserved'));
+    await submitText({}, buildApiFailure('quota_reserved'));
 
     expect(await screen.findByText(/still being written/)).toBeOnTheScreen();
     expect(screen.queryByRole('button', { name: 'Buy' })).toBeNull();
@@ -110,7 +114,7 @@ describe('without consent', () => {
 
   it('shows the error in the sheet when the consent cannot be saved', async () => {
     await submitText(account);
-    fakeApi.on('PATCH /me', networkFailure());
+    fakeApi.on('PATCH /me', buildNetworkFailure());
 
     await pressControl('Agree and summarize');
 
@@ -127,7 +131,7 @@ describe('without consent', () => {
   it('names the new provider when the server answers consent_required', async () => {
     await submitText({}, () => {
       fakeApi.capabilities = buildCapabilities({ providerName: 'Other AI' });
-      return apiFailure('consent_required');
+      return buildApiFailure('consent_required');
     });
 
     expect(

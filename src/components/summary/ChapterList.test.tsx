@@ -1,10 +1,7 @@
 import { act, screen } from '@testing-library/react-native';
 import { buildChapter, buildSummary } from '../../../test/builders';
-import {
-  emitEvents,
-  pressButton,
-  renderSummary,
-} from '../../../test/renderSummary';
+import { pressButton } from '../../../test/interactions';
+import { emitEvents, renderSummary } from '../../../test/renderSummary';
 import { saveSummary } from '../../stores/summaryStore';
 
 const mockRenderedIndexes = new Set();
@@ -72,13 +69,20 @@ it('expands a row on press', async () => {
   expect(listVisibleTexts()).toEqual(['Text 1.', 'Text 3.']);
 });
 
-it('expands all rows, then collapses them', async () => {
+it('expands all rows', async () => {
   await renderSummary(buildBook(3));
 
   await pressButton('Expand all');
+
   expect(listVisibleTexts()).toHaveLength(3);
+});
+
+it('collapses all rows', async () => {
+  await renderSummary(buildBook(3));
+  await pressButton('Expand all');
 
   await pressButton('Collapse all');
+
   expect(listVisibleTexts()).toEqual([]);
 });
 

@@ -1,7 +1,8 @@
 import { screen, waitFor } from '@testing-library/react-native';
 import { buildSummary } from '../../../test/builders';
 import { fakeApi } from '../../../test/fakeApi';
-import { pressButton, renderSummary } from '../../../test/renderSummary';
+import { pressButton } from '../../../test/interactions';
+import { renderSummary } from '../../../test/renderSummary';
 import { useDraftStore } from '../../stores/draftStore';
 
 const RETRY_ROUTE = 'POST /summaries/{id}/retry';

@@ -16,7 +16,7 @@ interface RecoveryAction {
   onPress(): void;
 }
 
-/** The buttons that lead out of a failed or cancelled job. */
+/** One button for each recovery of a failed or cancelled job. */
 export function RecoveryActions({ summary }: { summary: Summary }) {
   const { t } = useTranslation('summary');
   const navigation = useNavigation();

@@ -15,7 +15,12 @@ export function RenameSheet({ summary, ...sheetProps }: RenameSheetProps) {
   const { t } = useTranslation('summary');
   /** Null until the user types. It survives a dismissal, so no typed text is lost. */
   const [draftTitle, setDraftTitle] = useState<string | null>(null);
-  const { runAction, isPending: isSaving, errorMessage } = useAsyncAction();
+  const {
+    runAction,
+    isPending: isSaving,
+    errorMessage,
+    clearError,
+  } = useAsyncAction();
   const title = draftTitle ?? summary.title;
   const canSave = title.trim() !== '' && !isSaving;
 
@@ -27,8 +32,18 @@ export function RenameSheet({ summary, ...sheetProps }: RenameSheetProps) {
     });
   }
 
+  function handleClosed(): void {
+    clearError();
+    sheetProps.onClosed?.();
+  }
+
   return (
-    <Sheet {...sheetProps} title={t('menu.rename')} isDismissible={!isSaving}>
+    <Sheet
+      {...sheetProps}
+      title={t('menu.rename')}
+      isDismissible={!isSaving}
+      onClosed={handleClosed}
+    >
       <TextField
         label={t('rename.label')}
         value={title}
@@ -36,7 +51,7 @@ export function RenameSheet({ summary, ...sheetProps }: RenameSheetProps) {
         maxLength={MAX_TITLE_LENGTH}
         autoFocus
         selectTextOnFocus
-        returnKeyType="done"
+        enterKeyHint="done"
         onChangeText={setDraftTitle}
         onSubmitEditing={canSave ? saveTitle : undefined}
       />

@@ -8,7 +8,7 @@ import { useReadAloud } from '../../hooks/player/useReadAloud';
 import {
   RevealRangeContext,
   useScrollController,
-} from '../../hooks/summary/useScrollIntoView';
+} from '../../hooks/summary/useScrollController';
 import { useSheet } from '../../hooks/common/useSheet';
 import { createThemedStyles } from '../../hooks/common/useTheme';
 import type { LiveContent } from '../../services/liveContent';

@@ -1,8 +1,13 @@
 import { screen, userEvent, waitFor } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { buildQuote, buildSummary } from '../../../test/builders';
-import { apiFailure, fakeApi, networkFailure } from '../../../test/fakeApi';
-import { pressButton, renderSummary } from '../../../test/renderSummary';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../../test/fakeApi';
+import { pressButton, pressControl } from '../../../test/interactions';
+import { renderSummary } from '../../../test/renderSummary';
 import { renderWithProviders } from '../../../test/renderWithProviders';
 import { signInTestUser } from '../../../test/signInTestUser';
 import { SummaryView } from './SummaryView';
@@ -120,16 +125,28 @@ describe('the menu', () => {
     expect(await screen.findByRole('heading', { name: 'Tides' })).toBeVisible();
   });
 
-  it('keeps the typed title when renaming fails', async () => {
-    fakeApi.on('PATCH /summaries/{id}', () => networkFailure());
-    await renderSummary(buildSummary());
+  describe('after renaming fails', () => {
+    beforeEach(async () => {
+      fakeApi.on('PATCH /summaries/{id}', buildNetworkFailure());
+      await renderSummary(buildSummary());
+      await chooseMenuItem('Rename');
+      await userEvent.paste(await screen.findByLabelText('Title'), 'Tides');
+      await pressButton('Save');
+    });
 
-    await chooseMenuItem('Rename');
-    await userEvent.paste(await screen.findByLabelText('Title'), 'Tides');
-    await pressButton('Save');
+    it('keeps the typed title beside the error', () => {
+      expect(screen.getByRole('alert')).toBeOnTheScreen();
+      expect(screen.getByLabelText('Title')).toHaveDisplayValue('Tides');
+    });
 
-    expect(await screen.findByRole('alert')).toBeOnTheScreen();
-    expect(screen.getByLabelText('Title')).toHaveDisplayValue('Tides');
+    it('opens again without the earlier error', async () => {
+      await pressControl('Close');
+
+      await chooseMenuItem('Rename');
+
+      expect(await screen.findByLabelText('Title')).toHaveDisplayValue('Tides');
+      expect(screen.queryByRole('alert')).toBeNull();
+    });
   });
 
   it('summarizes the stored source again with other options', async () => {
@@ -159,7 +176,7 @@ describe('a summary that is not cached', () => {
   }
 
   it('is shown as deleted if the server does not have it', async () => {
-    fakeApi.on('GET /summaries/{id}', () => apiFailure('not_found'));
+    fakeApi.on('GET /summaries/{id}', () => buildApiFailure('not_found'));
 
     await renderUncachedSummary();
 

@@ -1,13 +1,10 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { AccessibilityInfo } from 'react-native';
 import { buildSummary } from '../../../test/builders';
-import { fakeApi, networkFailure } from '../../../test/fakeApi';
+import { buildNetworkFailure, fakeApi } from '../../../test/fakeApi';
 import { getOpenStream } from '../../../test/fakeEventSource';
-import {
-  emitEvents,
-  pressButton,
-  renderSummary,
-} from '../../../test/renderSummary';
+import { pressButton } from '../../../test/interactions';
+import { emitEvents, renderSummary } from '../../../test/renderSummary';
 
 const buildRunningSummary = (overrides = {}) =>
   buildSummary({ status: 'running', body: null, ...overrides });
@@ -25,21 +22,27 @@ it.each([
   expect(stages.map(stage => stage.props['aria-label'])).toEqual(labels);
 });
 
-it('marks and announces the current stage', async () => {
-  await renderSummary(buildRunningSummary({ sourceType: 'url' }));
+describe('a new stage', () => {
+  beforeEach(async () => {
+    await renderSummary(buildRunningSummary({ sourceType: 'url' }));
+    await emitEvents({ type: 'stage', stage: 'extracting' });
+    await screen.findByRole('listitem', { name: 'Fetching, done' });
+  });
 
-  await emitEvents({ type: 'stage', stage: 'extracting' });
+  it('is marked as busy', () => {
+    expect(screen.getByRole('listitem', { name: 'Extracting' })).toBeBusy();
+  });
 
-  await screen.findByRole('listitem', { name: 'Fetching, done' });
-  expect(screen.getByRole('listitem', { name: 'Extracting' })).toBeBusy();
-  expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith(
-    'Extracting',
-  );
+  it('is announced', () => {
+    expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith(
+      'Extracting',
+    );
+  });
 });
 
 it('names a cover once it is recognized', async () => {
   await renderSummary(buildRunningSummary({ sourceType: 'cover', title: '' }));
-  screen.getByRole('heading', { name: 'Your book' });
+  expect(screen.getByRole('heading', { name: 'Your book' })).toBeVisible();
 
   await emitEvents({ type: 'stage', stage: 'summarizing', title: 'Tides' });
 
@@ -54,22 +57,28 @@ it('streams text without its unfinished markup', async () => {
   expect(await screen.findByText('The lamp is')).toBeVisible();
 });
 
-it('announces the result and shows the toolbar when the job is done', async () => {
-  const summary = buildRunningSummary();
-  await renderSummary(summary);
-  fakeApi.on('GET /summaries/{id}', {
-    ...summary,
-    syncVersion: 2,
-    status: 'done',
-    body: 'The lamp is lit.',
+describe('the end of the job', () => {
+  beforeEach(async () => {
+    const summary = buildRunningSummary();
+    await renderSummary(summary);
+    fakeApi.on('GET /summaries/{id}', {
+      ...summary,
+      syncVersion: 2,
+      status: 'done',
+      body: 'The lamp is lit.',
+    });
+    await emitEvents({ type: 'done' });
   });
 
-  await emitEvents({ type: 'done' });
+  it('shows the toolbar', () => {
+    expect(screen.getByRole('button', { name: 'Listen' })).toBeVisible();
+  });
 
-  expect(await screen.findByRole('button', { name: 'Listen' })).toBeVisible();
-  expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith(
-    'Your summary is ready.',
-  );
+  it('is announced', () => {
+    expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith(
+      'Your summary is ready.',
+    );
+  });
 });
 
 it('cancels the job', async () => {
@@ -88,7 +97,7 @@ it('cancels the job', async () => {
 
 it('shows an error and keeps Cancel when cancelling fails', async () => {
   await renderSummary(buildRunningSummary());
-  fakeApi.on('POST /summaries/{id}/cancel', () => networkFailure());
+  fakeApi.on('POST /summaries/{id}/cancel', () => buildNetworkFailure());
 
   await pressButton('Cancel');
 

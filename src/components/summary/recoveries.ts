@@ -1,7 +1,7 @@
 import type { SourceType, Summary } from '../../api/types';
 import { getJobErrorCause, type JobErrorCause } from '../../utils/jobErrorText';
 
-/** A way out of a failed or cancelled job. */
+/** An action that follows a failed or cancelled job. */
 export type Recovery =
   | 'retry'
   | 'useChapters'

@@ -1,6 +1,7 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { act, screen } from '@testing-library/react-native';
 import { useState } from 'react';
+import { advanceTimers } from '../../../test/interactions';
 import { renderWithProviders } from '../../../test/renderWithProviders';
 import { Sheet } from '../../components/common';
 
@@ -24,13 +25,9 @@ function createSiblings({ isFirstOpen }) {
   );
 }
 
-const finishAnimations = () => act(() => jest.advanceTimersByTimeAsync(1000));
-
-beforeEach(() => jest.useFakeTimers());
-
 it('withholds a sheet while another one is open', async () => {
   renderWithProviders(createSiblings({ isFirstOpen: true }));
-  await finishAnimations();
+  await advanceTimers();
 
   expect(screen.getByText('Length')).toBeOnTheScreen();
   expect(screen.queryByText('Consent')).toBeNull();
@@ -40,7 +37,7 @@ it('shows a withheld sheet once the other one has closed', async () => {
   renderWithProviders(createSiblings({ isFirstOpen: true }));
 
   screen.rerender(createSiblings({ isFirstOpen: false }));
-  await finishAnimations();
+  await advanceTimers();
 
   expect(screen.getByText('Consent')).toBeOnTheScreen();
 });
@@ -51,7 +48,7 @@ it('shows a nested sheet above its parent', async () => {
       <OpenSheet title="Length" />
     </OpenSheet>,
   );
-  await finishAnimations();
+  await advanceTimers();
 
   expect(screen.getByText('Length')).toBeOnTheScreen();
 });
@@ -73,7 +70,7 @@ it('replaces the sheet of a screen that loses the focus', async () => {
   );
 
   act(() => openHome());
-  await finishAnimations();
+  await advanceTimers();
 
   expect(screen.getByText('Replace text')).toBeOnTheScreen();
   expect(

@@ -17,7 +17,6 @@ interface History {
   /** The query that `items` match. Use it to choose between the empty and no-result states. */
   itemsQuery: string;
   setQuery(query: string): void;
-  hasMore: boolean;
   loadMore(): void;
   /** There is nothing to show yet: the cache is being read, or the first sync is running. */
   isLoading: boolean;
@@ -28,15 +27,8 @@ interface History {
 }
 
 export function useHistory(): History {
-  const {
-    query,
-    itemLimit,
-    items,
-    itemsQuery,
-    areItemsSynced,
-    hasMore,
-    loadError,
-  } = useHistoryStore();
+  const { query, itemLimit, items, itemsQuery, areItemsSynced, loadError } =
+    useHistoryStore();
   const cacheRevision = useSummaryStore(state => state.cacheRevision);
   const pendingDeletionIds = useSummaryStore(state => state.pendingDeletionIds);
   const hasSynced = useSyncStore(state => state.hasSynced);
@@ -57,7 +49,6 @@ export function useHistory(): History {
     query,
     itemsQuery,
     setQuery: setHistoryQuery,
-    hasMore,
     loadMore: extendHistory,
     isLoading:
       (items === null && loadError === null) ||

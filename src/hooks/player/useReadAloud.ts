@@ -48,14 +48,16 @@ export function useReadAloud(summary: Summary): ReadAloud {
   );
   const utterance = utterances[utteranceIndex] ?? null;
 
-  const reset = useCallback((newStatus: 'closed' | 'stopped') => {
+  const resetPlayback = useCallback((newStatus: 'closed' | 'stopped') => {
     setStatus(newStatus);
     setUtteranceIndex(0);
     setSampleVoice(null);
   }, []);
 
   // A screen stays mounted under another screen or tab.
-  useFocusEffect(useCallback(() => () => reset('closed'), [reset]));
+  useFocusEffect(
+    useCallback(() => () => resetPlayback('closed'), [resetPlayback]),
+  );
 
   function handleEnd(outcome: UtteranceOutcome): void {
     if (outcome === 'failed') {
@@ -68,7 +70,7 @@ export function useReadAloud(summary: Summary): ReadAloud {
     } else if (utteranceIndex + 1 < utterances.length) {
       setUtteranceIndex(utteranceIndex + 1);
     } else {
-      reset('stopped');
+      resetPlayback('stopped');
     }
   }
 
@@ -96,8 +98,8 @@ export function useReadAloud(summary: Summary): ReadAloud {
     sampleVoice,
     play: () => setStatus('playing'),
     pause: () => setStatus('paused'),
-    stop: () => reset('stopped'),
-    close: () => reset('closed'),
+    stop: () => resetPlayback('stopped'),
+    close: () => resetPlayback('closed'),
     seek(index) {
       setUtteranceIndex(index);
       setStatus(status === 'playing' ? 'playing' : 'paused');

@@ -6,7 +6,7 @@ import { announceMessage } from '../../utils/announce';
 import { triggerHaptic } from '../../utils/haptics';
 import { describeJobError } from '../../utils/jobErrorText';
 import { isSummaryActive } from '../../utils/summaryStatus';
-import type { SummaryView } from './useSummary';
+import type { SummaryViewState } from './useSummary';
 
 function announceOutcome({ status, errorCode, errorReason }: Summary): void {
   if (status === 'done') {
@@ -21,7 +21,7 @@ function announceOutcome({ status, errorCode, errorReason }: Summary): void {
 }
 
 /** Announces each stage of a job, and the outcome of a job that was seen running. */
-export function useJobAnnouncements(view: SummaryView): void {
+export function useJobAnnouncements(view: SummaryViewState): void {
   const { t } = useTranslation('summary');
   const summary = view.state === 'ready' ? view.summary : null;
   const stage = view.state === 'ready' ? view.live?.stage : undefined;

@@ -1,6 +1,10 @@
 import { act, renderHook } from '@testing-library/react-native';
 import { buildSummary, buildUser } from '../../../test/builders';
-import { apiFailure, fakeApi, networkFailure } from '../../../test/fakeApi';
+import {
+  buildApiFailure,
+  buildNetworkFailure,
+  fakeApi,
+} from '../../../test/fakeApi';
 import { FakeEventSource, getOpenStream } from '../../../test/fakeEventSource';
 import { advanceTimers } from '../../../test/interactions';
 import { signInTestUser } from '../../../test/signInTestUser';
@@ -49,8 +53,8 @@ beforeEach(async () => {
 
 it.each([
   ['ready', buildSummary({ id: 'uncached' })],
-  ['deleted', apiFailure('not_found')],
-  ['error', networkFailure()],
+  ['deleted', buildApiFailure('not_found')],
+  ['error', buildNetworkFailure()],
 ])(
   'becomes %s for an uncached summary, according to the response',
   async (state, response) => {
@@ -167,7 +171,7 @@ it('keeps a connection that sends heartbeats', async () => {
 it.each(['not_found', 'session_expired'])(
   'stops reconnecting after %s',
   async code => {
-    fakeApi.on(GET_SUMMARY, apiFailure(code));
+    fakeApi.on(GET_SUMMARY, buildApiFailure(code));
     await renderSummary();
 
     await failStream();

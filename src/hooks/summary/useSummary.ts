@@ -10,7 +10,7 @@ import { followJob, useLiveJobStore } from '../../stores/liveJobStore';
 import { openSummary, useSummaryStore } from '../../stores/summaryStore';
 import { isSummaryActive } from '../../utils/summaryStatus';
 
-export type SummaryView =
+export type SummaryViewState =
   | { state: 'loading' }
   | { state: 'deleted' }
   | { state: 'error'; error: unknown; retry(): void }
@@ -23,7 +23,7 @@ export type SummaryView =
     };
 
 /** Loads a summary, and follows its stream while it is queued or running. */
-export function useSummary(summaryId: string): SummaryView {
+export function useSummary(summaryId: string): SummaryViewState {
   const summary = useSummaryStore(state =>
     state.pendingDeletionIds.includes(summaryId)
       ? null

@@ -26,7 +26,9 @@ export function getQuoteLanguage(summary: Summary): string | null {
   return summary.detectedLanguage ?? summary.outputLanguage;
 }
 
-export function getAuthor(summary: Summary): string | null {
+export function getAuthor(
+  summary: Pick<Summary, 'author' | 'bookAuthor'>,
+): string | null {
   return summary.bookAuthor ?? summary.author;
 }
 

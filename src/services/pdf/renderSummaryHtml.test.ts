@@ -1,27 +1,14 @@
 import { Platform } from 'react-native';
-import { buildChapter, buildSummary } from '../../../test/builders';
+import { buildChapter, buildQuote, buildSummary } from '../../../test/builders';
 import { getCoverColor } from '../../utils/coverColor';
 import { renderSummaryHtml } from './renderSummaryHtml';
 
 const MARKUP = '<script src="x">&amp;</script>';
 
-function buildQuote(overrides = {}) {
-  return {
-    text: 'The lamp is my clock.',
-    verification: 'verified',
-    sectionTitle: null,
-    contextBefore: 'A private sentence.',
-    contextAfter: null,
-    translation: null,
-    chapterIndex: null,
-    ...overrides,
-  };
-}
-
 const renderHtml = overrides => renderSummaryHtml(buildSummary(overrides), []);
 const renderQuote = overrides =>
   renderHtml({
-    body: '> The lamp is my clock.',
+    body: '> Keep the light.',
     quotes: [buildQuote(overrides)],
   });
 
@@ -67,7 +54,9 @@ it.each([
 });
 
 it('omits the passage around a quote', () => {
-  expect(renderQuote()).not.toContain('A private sentence.');
+  const html = renderQuote({ contextBefore: 'A private sentence.' });
+
+  expect(html).not.toContain('A private sentence.');
 });
 
 it('says that a book scan does not come from the text', () => {

@@ -1,7 +1,7 @@
 import type { ComponentProps } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { spacing } from '../../constants/theme';
-import { Button } from '../common';
+import { Button } from './Button';
 
 const MIN_BUTTON_WIDTH = 120;
 
