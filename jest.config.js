@@ -1,10 +1,53 @@
-const untranspiledPackages = [
+const UNTRANSPILED_PACKAGES = [
   '@react-native[^/]*',
   'react-native[^/]*',
   '@react-navigation',
   '@shopify/flash-list',
   'standard-navigation',
 ];
+
+/** The library files that define worklets for the app's gestures, and so need Babel's plugin. */
+const WORKLET_PATHS = [
+  'react-native-actions-sheet/dist/src/index',
+  'react-native-gesture-handler/src/components/ReanimatedSwipeable/',
+];
+
+function createSwcTransform(parser) {
+  const options = {
+    jsc: { parser, transform: { react: { runtime: 'automatic' } } },
+    module: { lazy: { patterns: ['.*'] } },
+    sourceMaps: true,
+  };
+  return ['@swc/jest', options];
+}
+
+const LAZY_BABEL = '<rootDir>/test/lazyImportTransformer.js';
+
+// The first match applies. The app goes through Babel, as under Metro. Libraries go through SWC,
+// since with an empty cache Babel takes a minute on them, for each platform and in each worker.
+const transform = {
+  [`node_modules/(${WORKLET_PATHS.join('|')})`]: LAZY_BABEL,
+  'node_modules/@react-native/jest-preset/': LAZY_BABEL,
+  'node_modules/(react-native|@react-native)/.*\\.js$': createSwcTransform({
+    syntax: 'flow',
+    jsx: true,
+    all: true,
+    enums: true,
+    components: true,
+  }),
+  'node_modules/.*\\.js$': createSwcTransform({
+    syntax: 'ecmascript',
+    jsx: true,
+  }),
+  'node_modules/.*\\.tsx?$': createSwcTransform({
+    syntax: 'typescript',
+    tsx: true,
+  }),
+  // Tests and their helpers import modules that register hooks, which cannot be lazy.
+  '\\.test\\.tsx?$|/test/\\w+\\.tsx?$': 'babel-jest',
+  '\\.[jt]sx?$': LAZY_BABEL,
+  '\\.ttf$': '@react-native/jest-preset/jest/assetFileTransformer.js',
+};
 
 function createProject(platform, testMatch) {
   return {
@@ -15,6 +58,12 @@ function createProject(platform, testMatch) {
     testEnvironment: '<rootDir>/test/environment.js',
     roots: ['<rootDir>/src', '<rootDir>/dev', '<rootDir>/test'],
     testMatch,
+    // Time passes only when a test advances it. React's scheduler keeps the clock that it finds
+    // at import, and a real one would split renders according to the machine's load.
+    fakeTimers: {
+      enableGlobally: true,
+      doNotFake: ['setImmediate', 'nextTick'],
+    },
     setupFiles: [
       'react-native-gesture-handler/jestSetup',
       '@shopify/flash-list/jestSetup',
@@ -25,14 +74,9 @@ function createProject(platform, testMatch) {
       '^react-native-gesture-handler/ReanimatedSwipeable$':
         '<rootDir>/node_modules/react-native-gesture-handler/src/components/ReanimatedSwipeable',
     },
-    transform: {
-      // Tests and their helpers import modules that register hooks, which cannot be lazy.
-      '\\.test\\.tsx?$|/test/\\w+\\.tsx?$': 'babel-jest',
-      '\\.[jt]sx?$': '<rootDir>/test/lazyImportTransformer.js',
-      '\\.ttf$': '@react-native/jest-preset/jest/assetFileTransformer.js',
-    },
+    transform,
     transformIgnorePatterns: [
-      `node_modules/(?!(${untranspiledPackages.join('|')})/)`,
+      `node_modules/(?!(${UNTRANSPILED_PACKAGES.join('|')})/)`,
     ],
   };
 }

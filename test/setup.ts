@@ -40,8 +40,8 @@ jest.mock('zustand', () => {
 });
 
 beforeEach(async () => {
-  // Time passes only when a test or `waitFor` advances it, so no test depends on machine load.
-  jest.useFakeTimers({ doNotFake: ['setImmediate', 'nextTick'] });
+  // Installs a new clock, without the timers of the previous test.
+  jest.useFakeTimers();
   // Ends the work of the previous test, whose components are unmounted by now.
   setCredentials(null);
   await new Promise(setImmediate);
