@@ -117,7 +117,7 @@ export const home: Translation<'home'> = {
     confirm: 'Utiliser',
     captureFailed: 'La photo n’a pas été prise. Réessayez.',
     error: {
-      title: 'L’appareil photo ne\u00a0démarre\u00a0pas',
+      title: 'L’appareil photo ne démarre pas',
       message:
         'Une autre application l’utilise peut-être. Réessayez, ou choisissez une photo.',
     },
