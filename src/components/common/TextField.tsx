@@ -1,4 +1,4 @@
-import { useEffect, useState, type ReactNode, type Ref } from 'react';
+import { useEffect, useState, type ReactNode } from 'react';
 import {
   TextInput,
   View,
@@ -18,7 +18,7 @@ import { announceMessage } from '../../utils/announce';
 import { Icon, type IconName } from './Icon';
 import { MAX_FONT_SCALE, Text } from './Text';
 
-export interface TextFieldProps extends Omit<TextInputProps, 'style'> {
+interface TextFieldProps extends Omit<TextInputProps, 'style'> {
   label: string;
   /** Keeps `label` for screen readers only, where an icon and a placeholder name the field. */
   isLabelHidden?: boolean;
@@ -27,9 +27,7 @@ export interface TextFieldProps extends Omit<TextInputProps, 'style'> {
   /** A small Button or an IconButton at the end of the field. */
   trailing?: ReactNode;
   variant?: 'outlined' | 'filled';
-  ref?: Ref<TextInput>;
   style?: StyleProp<ViewStyle>;
-  inputStyle?: TextInputProps['style'];
 }
 
 export function TextField({
@@ -40,7 +38,6 @@ export function TextField({
   trailing,
   variant = 'outlined',
   style,
-  inputStyle,
   onFocus,
   onBlur,
   ...props
@@ -95,7 +92,6 @@ export function TextField({
             styles.input,
             icon && styles.inputAfterIcon,
             !!trailing && styles.inputBeforeTrailing,
-            inputStyle,
           ]}
           {...props}
         />

@@ -40,10 +40,7 @@ export const common = {
         label: 'Chapters',
         description: 'One summary for each chapter',
       },
-      bookscan: {
-        label: 'Book scan',
-        description: 'A summary from a photo of the cover',
-      },
+      bookscan: { label: 'Book scan' },
     },
     length: {
       short: { label: 'Short', description: 'About 120 words' },
@@ -80,10 +77,7 @@ export const common = {
         description: 'Claims, evidence and figures',
       },
       fast: { label: 'Fast', description: 'The essentials, soonest' },
-      builtIn: {
-        label: 'Built-in',
-        description: 'Picks the key sentences of the text, without AI',
-      },
+      builtIn: { label: 'Built-in' },
     },
   },
 } as const;

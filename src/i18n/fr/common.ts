@@ -39,10 +39,7 @@ export const common: Translation<'common'> = {
         description: 'Un seul résumé pour tout le texte',
       },
       chapters: { label: 'Chapitres', description: 'Un résumé par chapitre' },
-      bookscan: {
-        label: 'Scan de livre',
-        description: 'Un résumé à partir de la couverture',
-      },
+      bookscan: { label: 'Scan de livre' },
     },
     length: {
       short: { label: 'Court', description: 'Environ 120 mots' },
@@ -79,10 +76,7 @@ export const common: Translation<'common'> = {
         description: 'Thèses, preuves et chiffres',
       },
       fast: { label: 'Rapide', description: 'L’essentiel, au plus vite' },
-      builtIn: {
-        label: 'Intégré',
-        description: 'Retient les phrases clés du texte, sans IA',
-      },
+      builtIn: { label: 'Intégré' },
     },
   },
 };
