@@ -68,7 +68,7 @@ def create_app_without_services() -> FastAPI:
 
 @asynccontextmanager
 async def _manage_lifespan(app: FastAPI) -> AsyncIterator[None]:
-    await warm_up_process()
+    await warm_up_process(app.state.services)
     yield
     await app.state.services.close_connections()
 

@@ -1,11 +1,13 @@
 """FastAPI dependencies shared by the routers. All are async, to avoid the thread pool."""
 
 from typing import Annotated
+from uuid import UUID
 
 from fastapi import Depends, Request
 from fastapi.security import HTTPAuthorizationCredentials, HTTPBearer
 
 from brefolio.accounts.models import User
+from brefolio.accounts.queries import get_active_user
 from brefolio.auth.sessions import Authentication, authenticate_token
 from brefolio.core.errors import ApiError, ErrorCode
 from brefolio.services import Services
@@ -39,8 +41,16 @@ async def authenticate_request(
 CurrentAuthentication = Annotated[Authentication, Depends(authenticate_request)]
 
 
-async def get_current_user(authentication: CurrentAuthentication) -> User:
-    return authentication.user
+async def get_current_user_id(authentication: CurrentAuthentication) -> UUID:
+    return authentication.user_id
 
 
-CurrentUser = Annotated[User, Depends(get_current_user)]
+CurrentUserId = Annotated[UUID, Depends(get_current_user_id)]
+
+
+async def load_current_user(services: AppServices, user_id: CurrentUserId) -> User:
+    async with services.autocommit_database() as session:
+        return await get_active_user(session, user_id)
+
+
+CurrentUser = Annotated[User, Depends(load_current_user)]

@@ -13,7 +13,7 @@ from redis import RedisError
 
 from brefolio.accounts.deletion import PURGE_ACCOUNT_JOB, purge_account
 from brefolio.cleanup import clean_up_storage
-from brefolio.core.queue import ConcurrentStartWorker, deserialize_job, serialize_job
+from brefolio.core.queue import BatchClaimWorker, deserialize_job, serialize_job
 from brefolio.purchases.reconciliation import acknowledge_purchases, record_voided_purchases
 from brefolio.services import Services
 from brefolio.summaries.jobs.attempts import SUMMARY_JOB
@@ -34,9 +34,6 @@ JobFunction = Callable[..., Coroutine[Any, Any, None]]
 
 def create_worker(services: Services) -> Worker:
     async def run_summary_job(context: JobContext, summary_id: str, attempt: int) -> None:
-        # arq leaves a running job in the queue and spends three round trips on it at every poll.
-        # `recover_jobs` restarts lost jobs, so the entry is no longer needed.
-        await services.redis.zrem(services.redis.default_queue_name, context["job_id"])
         with structlog.contextvars.bound_contextvars(job_id=context["job_id"]):
             try:
                 await _log_failure(run_attempt(services, UUID(summary_id), attempt))
@@ -49,7 +46,7 @@ def create_worker(services: Services) -> Worker:
         await _log_failure(purge_account(services, UUID(user_id)))
 
     jobs: dict[str, JobFunction] = {SUMMARY_JOB: run_summary_job, PURGE_ACCOUNT_JOB: run_purge_job}
-    return ConcurrentStartWorker(
+    return BatchClaimWorker(
         functions=[func(job, name=name) for name, job in jobs.items()],
         cron_jobs=[
             _schedule_job(services, recover_jobs, second=set(range(0, 60, 5))),
@@ -74,7 +71,7 @@ def create_worker(services: Services) -> Worker:
 
 async def run_worker(services: Services) -> None:
     """Process jobs until SIGINT or SIGTERM, then let running jobs finish for a grace period."""
-    await warm_up_process()
+    await warm_up_process(services)
     # arq's own handlers stop one `Worker`, and so lose a signal that arrives while Redis is down.
     stop_requested = asyncio.Event()
     for signal_number in (signal.SIGINT, signal.SIGTERM):

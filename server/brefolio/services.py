@@ -17,6 +17,7 @@ from brefolio.purchases.verifier import PurchaseVerifier
 from brefolio.sources.fetching.address_policy import AddressPolicy
 from brefolio.sources.settings import SourceSettings
 from brefolio.sources.url_reader import UrlReader, create_url_reader
+from brefolio.summarization.chat.client import close_provider_connections
 from brefolio.summarization.summarizer import CoverRecognizer, Summarizer
 
 
@@ -28,6 +29,8 @@ class Services:
     database: Database
     autocommit_database: Database
     """For statements that need no common transaction. It saves the BEGIN and COMMIT round trips."""
+    autocommit_engine: AsyncEngine
+    """For `fetch_row`. All of these share one connection pool."""
     redis: ArqRedis
     rate_limiter: RateLimiter
     asset_storage: AssetStorage
@@ -38,6 +41,7 @@ class Services:
     purchase_verifiers: Mapping[Store, PurchaseVerifier]
 
     async def close_connections(self) -> None:
+        await close_provider_connections()
         await self.engine.dispose()
         await self.redis.aclose(close_connection_pool=True)
 
@@ -54,15 +58,15 @@ def create_services(
 ) -> Services:
     """Connections open on first use, so this needs no event loop."""
     engine = create_database_engine(settings)
+    autocommit_engine = engine.execution_options(isolation_level="AUTOCOMMIT")
     redis = create_redis(settings)
     return Services(
         settings=settings,
         source_settings=source_settings,
         engine=engine,
         database=async_sessionmaker(engine, expire_on_commit=False),
-        autocommit_database=async_sessionmaker(
-            engine.execution_options(isolation_level="AUTOCOMMIT"), expire_on_commit=False
-        ),
+        autocommit_database=async_sessionmaker(autocommit_engine, expire_on_commit=False),
+        autocommit_engine=autocommit_engine,
         redis=redis,
         rate_limiter=RateLimiter(settings, redis),
         asset_storage=AssetStorage(settings.asset_directory),

@@ -15,7 +15,7 @@ from brefolio.previews.cache import delete_user_previews
 from brefolio.purchases.models import Purchase
 from brefolio.services import Services
 from brefolio.summaries.deletion import delete_external_data, delete_user_rows
-from brefolio.summaries.models import ACTIVE_STATUSES, Summary, SummaryStatus
+from brefolio.summaries.models import IS_ACTIVE, Summary, SummaryStatus
 
 PURGE_ACCOUNT_JOB = "purge_account"
 
@@ -33,7 +33,7 @@ async def delete_account(services: Services, user_id: UUID) -> None:
         )
         await session.execute(
             update(Summary)
-            .where(Summary.user_id == user_id, Summary.status.in_(ACTIVE_STATUSES))
+            .where(Summary.user_id == user_id, IS_ACTIVE)
             .values(status=SummaryStatus.CANCELLED)
         )
     try:

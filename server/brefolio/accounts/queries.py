@@ -1,6 +1,6 @@
 from uuid import UUID
 
-from sqlalchemy import ScalarSelect, Select, select
+from sqlalchemy import ColumnElement, Select, bindparam, select
 from sqlalchemy.dialects.postgresql import insert
 from sqlalchemy.ext.asyncio import AsyncSession
 
@@ -12,9 +12,12 @@ def select_active_users() -> Select[User]:
     return select(User).where(User.deleted_at.is_(None))
 
 
-def select_user_for_update(user_id: UUID | ScalarSelect[UUID]) -> Select[User]:
+def select_user_for_update(user_id: UUID | ColumnElement[UUID]) -> Select[User]:
     # `key_share` selects FOR NO KEY UPDATE, which does not block inserts that reference the user.
     return select(User).where(User.id == user_id).with_for_update(of=User, key_share=True)
+
+
+_USER_LOCK_QUERY = select_user_for_update(bindparam("user_id"))
 
 
 async def lock_user(session: AsyncSession, user_id: UUID) -> User:
@@ -23,7 +26,14 @@ async def lock_user(session: AsyncSession, user_id: UUID) -> User:
     Every transaction that changes a user's data takes this lock first. That orders quota checks,
     sync versions and deletion, and rules out deadlocks between them.
     """
-    user = await session.scalar(select_user_for_update(user_id))
+    return _require_active(await session.scalar(_USER_LOCK_QUERY, {"user_id": user_id}))
+
+
+async def get_active_user(session: AsyncSession, user_id: UUID) -> User:
+    return _require_active(await session.get(User, user_id))
+
+
+def _require_active(user: User | None) -> User:
     if user is None or user.deleted_at is not None:
         raise ApiError(ErrorCode.ACCOUNT_DELETED, "the account was deleted")
     return user

@@ -2,9 +2,11 @@
 
 from dataclasses import dataclass
 from datetime import timedelta
+from functools import cache
 from uuid import UUID, uuid4
 
 import jwt
+from pydantic import SecretStr
 from sqlalchemy import and_, bindparam, delete, update
 
 from brefolio.accounts.models import User
@@ -12,7 +14,7 @@ from brefolio.accounts.queries import lock_user, select_active_users
 from brefolio.accounts.service import serialize_user
 from brefolio.auth.models import AuthSession
 from brefolio.auth.schemas import SessionResponse
-from brefolio.core.database import get_current_time
+from brefolio.core.database import fetch_row, get_current_time
 from brefolio.core.errors import ApiError, ErrorCode
 from brefolio.services import Services
 
@@ -21,9 +23,9 @@ LAST_USE_UPDATE_INTERVAL = timedelta(hours=1)
 JWT_ALGORITHM = "HS256"
 
 # Built once, since every request runs it.
-_USER_AND_LAST_USE_QUERY = (
+_LAST_USE_QUERY = (
     select_active_users()
-    .add_columns(AuthSession.last_used_at)
+    .with_only_columns(User.id, AuthSession.last_used_at)
     .outerjoin(
         AuthSession, and_(AuthSession.user_id == User.id, AuthSession.id == bindparam("session_id"))
     )
@@ -33,7 +35,7 @@ _USER_AND_LAST_USE_QUERY = (
 
 @dataclass(frozen=True)
 class Authentication:
-    user: User
+    user_id: UUID
     session_id: UUID
 
 
@@ -43,33 +45,32 @@ async def create_session(services: Services, user_id: UUID) -> SessionResponse:
         user = await lock_user(session, user_id)
         session.add(AuthSession(id=session_id, user_id=user_id))
     claims = {"sub": str(user_id), "sid": str(session_id)}
-    token = jwt.encode(claims, _load_key(services), JWT_ALGORITHM)
+    token = jwt.encode(claims, _load_key(services.settings.secret_key), JWT_ALGORITHM)
     return SessionResponse(token=token, user=serialize_user(services, user))
 
 
 async def authenticate_token(services: Services, token: str) -> Authentication:
     try:
-        claims = jwt.decode(token, _load_key(services), [JWT_ALGORITHM])
+        claims = jwt.decode(token, _load_key(services.settings.secret_key), [JWT_ALGORITHM])
     except jwt.InvalidTokenError:
         raise ApiError(ErrorCode.SESSION_EXPIRED, "bearer token is invalid") from None
 
-    session_id = UUID(claims["sid"])
+    user_id, session_id = UUID(claims["sub"]), UUID(claims["sid"])
+    parameters = {"user_id": user_id, "session_id": session_id}
+    row = await fetch_row(services.autocommit_engine, _LAST_USE_QUERY, parameters)
+    # The token is signed, so its user once existed. This code makes other phones erase their copy,
+    # also after the purge.
+    if row is None:
+        raise ApiError(ErrorCode.ACCOUNT_DELETED, "the account was deleted")
     now = get_current_time()
-    async with services.autocommit_database() as session:
-        parameters = {"user_id": UUID(claims["sub"]), "session_id": session_id}
-        result = await session.execute(_USER_AND_LAST_USE_QUERY, parameters)
-        user, last_used_at = result.first() or (None, None)
-        # The token is signed, so its user once existed. This code makes other phones erase their
-        # copy, also after the purge.
-        if user is None:
-            raise ApiError(ErrorCode.ACCOUNT_DELETED, "the account was deleted")
-        if last_used_at is None or now - last_used_at > SESSION_IDLE_LIFETIME:
-            raise ApiError(ErrorCode.SESSION_EXPIRED, "the session expired or was revoked")
-        if now - last_used_at > LAST_USE_UPDATE_INTERVAL:
+    if row.last_used_at is None or now - row.last_used_at > SESSION_IDLE_LIFETIME:
+        raise ApiError(ErrorCode.SESSION_EXPIRED, "the session expired or was revoked")
+    if now - row.last_used_at > LAST_USE_UPDATE_INTERVAL:
+        async with services.autocommit_database() as session:
             await session.execute(
                 update(AuthSession).where(AuthSession.id == session_id).values(last_used_at=now)
             )
-    return Authentication(user, session_id)
+    return Authentication(user_id, session_id)
 
 
 async def revoke_session(services: Services, session_id: UUID) -> None:
@@ -83,5 +84,6 @@ async def delete_expired_sessions(services: Services) -> None:
         await session.execute(delete(AuthSession).where(AuthSession.last_used_at < cutoff))
 
 
-def _load_key(services: Services) -> jwt.Key:
-    return jwt.Key.load(services.settings.secret_key.get_secret_value(), JWT_ALGORITHM)
+@cache
+def _load_key(secret_key: SecretStr) -> jwt.Key:
+    return jwt.Key.load(secret_key.get_secret_value(), JWT_ALGORITHM)

@@ -2,9 +2,11 @@
 
 import asyncio
 import json
+from itertools import compress
 from typing import Any
 
 from arq import ArqRedis, Worker
+from arq.utils import timestamp_ms
 from redis.asyncio import BlockingConnectionPool
 
 from brefolio.core.settings import Settings
@@ -14,12 +16,21 @@ SOCKET_TIMEOUT_SECONDS = 10
 MAX_CONNECTION_COUNT = 5_000
 
 
-class ConcurrentStartWorker(Worker):
-    """arq claims jobs one by one, at four round trips each, which a busy event loop makes slow."""
+class BatchClaimWorker(Worker):
+    """Claims all due jobs in one round trip, by removing them from the queue.
+
+    arq claims one job at a time, in four round trips, and leaves it in the queue, where it costs
+    three more at every poll. The scheduled jobs restart what is lost with a worker.
+    """
 
     async def start_jobs(self, job_ids: list[bytes]) -> None:
-        start_jobs = super().start_jobs
-        await asyncio.gather(*(start_jobs([job_id]) for job_id in job_ids))
+        free_slot_count = self.max_jobs - len(self.tasks)
+        candidate_ids = [job_id.decode() for job_id in job_ids[:free_slot_count]]
+        pipeline = self.pool.pipeline(transaction=False)
+        for job_id in candidate_ids:
+            pipeline.zrem(self.queue_name, job_id)
+        for job_id in compress(candidate_ids, await pipeline.execute()):
+            self.tasks[job_id] = asyncio.create_task(self.run_job(job_id, timestamp_ms()))
 
 
 def serialize_job(job: dict[str, Any]) -> bytes:

@@ -4,7 +4,7 @@ from fastapi import APIRouter
 from fastapi.responses import JSONResponse
 
 from brefolio.auth.schemas import SessionResponse
-from brefolio.dependencies import AppServices, ClientIp, CurrentUser
+from brefolio.dependencies import AppServices, ClientIp, CurrentUser, CurrentUserId
 from brefolio.passkeys import relying_party, service
 from brefolio.passkeys.schemas import PasskeyResponse, WebAuthnJson
 
@@ -20,10 +20,10 @@ async def create_passkey_registration_options(
 
 @router.post("/auth/passkey/register", status_code=201)
 async def register_passkey(
-    services: AppServices, user: CurrentUser, credential: WebAuthnJson
+    services: AppServices, user_id: CurrentUserId, credential: WebAuthnJson
 ) -> PasskeyResponse:
     """The body is the credential that the authenticator created."""
-    passkey = await service.register_passkey(services, user.id, credential)
+    passkey = await service.register_passkey(services, user_id, credential)
     return PasskeyResponse.model_validate(passkey)
 
 
@@ -43,14 +43,14 @@ async def sign_in_with_passkey(
 
 
 @router.get("/me/passkeys")
-async def list_passkeys(services: AppServices, user: CurrentUser) -> list[PasskeyResponse]:
-    passkeys = await service.list_passkeys(services, user.id)
+async def list_passkeys(services: AppServices, user_id: CurrentUserId) -> list[PasskeyResponse]:
+    passkeys = await service.list_passkeys(services, user_id)
     return [PasskeyResponse.model_validate(passkey) for passkey in passkeys]
 
 
 @router.delete("/me/passkeys/{passkey_id}", status_code=204)
-async def delete_passkey(services: AppServices, user: CurrentUser, passkey_id: UUID) -> None:
-    await service.delete_passkey(services, user.id, passkey_id)
+async def delete_passkey(services: AppServices, user_id: CurrentUserId, passkey_id: UUID) -> None:
+    await service.delete_passkey(services, user_id, passkey_id)
 
 
 @router.get("/.well-known/apple-app-site-association", include_in_schema=False)

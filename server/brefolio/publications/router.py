@@ -3,7 +3,7 @@ from uuid import UUID
 from fastapi import APIRouter, Response
 
 from brefolio.accounts.models import UiLanguage
-from brefolio.dependencies import AppServices, CurrentUser
+from brefolio.dependencies import AppServices, CurrentUserId
 from brefolio.pages.rendering import render_localized_page
 from brefolio.pages.texts import PageLanguage
 from brefolio.publications import service, viewing
@@ -14,16 +14,16 @@ router = APIRouter(tags=["publications"])
 
 @router.put("/summaries/{summary_id}/publication")
 async def publish_summary(
-    services: AppServices, user: CurrentUser, summary_id: UUID
+    services: AppServices, user_id: CurrentUserId, summary_id: UUID
 ) -> SummaryResponse:
-    return await service.publish_summary(services, user.id, summary_id)
+    return await service.publish_summary(services, user_id, summary_id)
 
 
 @router.delete("/summaries/{summary_id}/publication")
 async def unpublish_summary(
-    services: AppServices, user: CurrentUser, summary_id: UUID
+    services: AppServices, user_id: CurrentUserId, summary_id: UUID
 ) -> SummaryResponse:
-    return await service.unpublish_summary(services, user.id, summary_id)
+    return await service.unpublish_summary(services, user_id, summary_id)
 
 
 @router.api_route("/s/{slug}", methods=["GET", "HEAD"], include_in_schema=False)

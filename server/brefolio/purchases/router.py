@@ -2,7 +2,7 @@ from fastapi import APIRouter, BackgroundTasks
 
 from brefolio.accounts.schemas import UserResponse
 from brefolio.accounts.service import serialize_user
-from brefolio.dependencies import AppServices, CurrentUser
+from brefolio.dependencies import AppServices, CurrentUserId
 from brefolio.purchases import reconciliation, service
 from brefolio.purchases.schemas import AppleNotification, PurchaseVerification
 
@@ -12,13 +12,13 @@ router = APIRouter(prefix="/purchases", tags=["purchases"])
 @router.post("/verify")
 async def verify_purchase(
     services: AppServices,
-    user: CurrentUser,
+    user_id: CurrentUserId,
     body: PurchaseVerification,
     background_tasks: BackgroundTasks,
 ) -> UserResponse:
     """Unlocks the account, or fails with a `purchase_*` code or `store_unavailable`."""
-    unlocked_user = await service.verify_purchase(services, user.id, body.store, body.receipt)
-    background_tasks.add_task(reconciliation.acknowledge_purchases, services, user.id)
+    unlocked_user = await service.verify_purchase(services, user_id, body.store, body.receipt)
+    background_tasks.add_task(reconciliation.acknowledge_purchases, services, user_id)
     return serialize_user(services, unlocked_user)
 
 

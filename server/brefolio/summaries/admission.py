@@ -2,7 +2,6 @@
 
 from datetime import timedelta
 
-from sqlalchemy import func, select
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from brefolio.accounts.models import User
@@ -11,7 +10,8 @@ from brefolio.core.errors import ApiError, ErrorCode
 from brefolio.core.rate_limits import RateCounter
 from brefolio.services import Services
 from brefolio.summaries.jobs.attempts import queue_next_attempt
-from brefolio.summaries.models import ACTIVE_STATUSES, Summary, SummaryMode
+from brefolio.summaries.models import Summary, SummaryMode
+from brefolio.summaries.queries import count_active_summaries
 
 
 async def admit_job(
@@ -19,12 +19,8 @@ async def admit_job(
 ) -> None:
     """Mark `summary` as queued, or raise. The caller enqueues it after the commit."""
     settings = services.settings
-    active_count = await session.scalar(
-        select(func.count()).where(
-            Summary.user_id == locked_user.id, Summary.status.in_(ACTIVE_STATUSES)
-        )
-    )
-    _check_quota(locked_user, active_count or 0, settings.max_running_jobs_per_user)
+    active_count = await count_active_summaries(session, locked_user.id)
+    _check_quota(locked_user, active_count, settings.max_running_jobs_per_user)
     _check_provider(services, locked_user, summary)
     await _count_job(services, locked_user)
 
@@ -35,7 +31,7 @@ async def admit_job(
     )
     summary.deadline_at = get_current_time() + timedelta(seconds=timeout_seconds)
     summary.model_name = services.summarizer.get_model_name(summary.model)
-    queue_next_attempt(locked_user, summary)
+    queue_next_attempt(summary)
 
 
 def _check_quota(user: User, active_count: int, max_running_jobs: int) -> None:

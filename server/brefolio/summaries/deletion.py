@@ -9,12 +9,11 @@ from sqlalchemy.ext.asyncio import AsyncSession
 
 from brefolio.accounts.queries import lock_user
 from brefolio.assets.models import SourceAsset
-from brefolio.core.errors import ApiError, ErrorCode
 from brefolio.previews.cache import delete_preview, delete_user_previews
 from brefolio.services import Services
 from brefolio.summaries.event_log import EventLog, close_event_logs
 from brefolio.summaries.models import Summary, SummaryTombstone
-from brefolio.summaries.queries import find_summary
+from brefolio.summaries.queries import create_not_found_error, find_summary
 
 
 @dataclass(frozen=True)
@@ -86,4 +85,4 @@ async def _require_tombstone(session: AsyncSession, user_id: UUID, summary_id: U
         SummaryTombstone.user_id == user_id, SummaryTombstone.summary_id == summary_id
     )
     if await session.scalar(query) is None:
-        raise ApiError(ErrorCode.NOT_FOUND, f"summary {summary_id} does not exist")
+        raise create_not_found_error(summary_id)

@@ -1,6 +1,6 @@
 """The Redis stream that holds the live events of one job attempt."""
 
-from collections.abc import Sequence
+from collections.abc import AsyncGenerator, Sequence
 from dataclasses import dataclass
 from typing import Literal
 from uuid import UUID
@@ -19,10 +19,10 @@ logger = structlog.get_logger()
 
 
 @dataclass(frozen=True)
-class LogEntry:
-    id: bytes
-    event_json: str
-    is_terminal: bool
+class LogBatch:
+    event_jsons: list[str]
+    last_entry_id: bytes
+    has_terminal_event: bool
 
 
 def encode_event(event: StreamEvent) -> str:
@@ -55,15 +55,27 @@ class EventLog:
             pipeline.expire(self.key, RETENTION_AFTER_END_SECONDS)
         return all(await pipeline.execute())
 
-    async def read_entries(self, after_id: bytes, timeout_ms: int) -> list[LogEntry]:
-        """Wait for entries after `after_id`. Return an empty list on timeout."""
-        streams = await self._redis.xread({self.key: after_id}, block=timeout_ms)
-        return [
-            LogEntry(entry_id, event_json.decode(), is_terminal=field == b"terminal_event")
-            for _, entries in streams
-            for entry_id, fields in entries
-            for field, event_json in fields.items()
-        ]
+    async def follow_batches(
+        self, after_id: bytes, timeout_ms: int
+    ) -> AsyncGenerator[LogBatch, None]:
+        """Yield the events after `after_id` as they arrive, until none does for `timeout_ms`."""
+        # Keeping one connection halves the CPU time of a read.
+        async with self._redis.client() as redis:
+            while streams := await redis.xread({self.key: after_id}, block=timeout_ms):
+                [(_, entries)] = streams
+                batch = _create_batch(entries)
+                yield batch
+                after_id = batch.last_entry_id
+
+
+def _create_batch(entries: list[tuple[bytes, dict[bytes, bytes]]]) -> LogBatch:
+    event_jsons = []
+    for entry_id, fields in entries:
+        [(field, event_json)] = fields.items()
+        event_jsons.append(event_json.decode())
+        if field == b"terminal_event":
+            return LogBatch(event_jsons, entry_id, has_terminal_event=True)
+    return LogBatch(event_jsons, entries[-1][0], has_terminal_event=False)
 
 
 async def close_event_logs(

@@ -3,7 +3,7 @@ from enum import StrEnum
 from typing import Any
 from uuid import UUID, uuid4
 
-from sqlalchemy import BigInteger, ForeignKey, Index, UniqueConstraint, text
+from sqlalchemy import BigInteger, ForeignKey, Index, UniqueConstraint, literal_column, text
 from sqlalchemy.dialects.postgresql import JSONB
 from sqlalchemy.orm import Mapped, mapped_column
 
@@ -115,6 +115,10 @@ class Summary(Base):
     def output_language(self) -> str | None:
         """The language of the summary's text. None until Auto has seen the source."""
         return self.detected_language if self.language is OutputLanguage.AUTO else self.language
+
+
+# Literals, since a prepared statement with parameters could not use the partial index.
+IS_ACTIVE = Summary.status.in_([literal_column(f"'{status}'") for status in ACTIVE_STATUSES])
 
 
 class SummarySource(Base):

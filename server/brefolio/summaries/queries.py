@@ -1,26 +1,51 @@
 from collections.abc import Sequence
 from uuid import UUID
 
-from sqlalchemy import Select, select
+from sqlalchemy import BindParameter, Select, bindparam, func, select
 from sqlalchemy.ext.asyncio import AsyncSession
 
 from brefolio.core.errors import ApiError, ErrorCode
-from brefolio.summaries.models import Chapter, Summary
+from brefolio.summaries.models import IS_ACTIVE, Chapter, Summary
 
 
-def select_user_summaries(user_id: UUID) -> Select[Summary]:
+def select_user_summaries(user_id: UUID | BindParameter[UUID]) -> Select[Summary]:
     return select(Summary).where(Summary.user_id == user_id)
 
 
+# Built once, since every job runs them.
+_USER_SUMMARIES = select_user_summaries(bindparam("user_id"))
+SUMMARY_QUERY = _USER_SUMMARIES.where(Summary.id == bindparam("summary_id"))
+_SUBMISSION_QUERY = _USER_SUMMARIES.where(
+    Summary.idempotency_key == bindparam("idempotency_key")
+).with_only_columns(Summary.id)
+_ACTIVE_COUNT_QUERY = _USER_SUMMARIES.where(IS_ACTIVE).with_only_columns(func.count())
+
+
 async def find_summary(session: AsyncSession, user_id: UUID, summary_id: UUID) -> Summary | None:
-    return await session.scalar(select_user_summaries(user_id).where(Summary.id == summary_id))
+    return await session.scalar(SUMMARY_QUERY, {"user_id": user_id, "summary_id": summary_id})
+
+
+async def find_submission(
+    session: AsyncSession, user_id: UUID, idempotency_key: str
+) -> Summary | None:
+    parameters = {"user_id": user_id, "idempotency_key": idempotency_key}
+    summary_id = await session.scalar(_SUBMISSION_QUERY, parameters)
+    return await get_summary(session, user_id, summary_id) if summary_id else None
+
+
+async def count_active_summaries(session: AsyncSession, user_id: UUID) -> int:
+    return (await session.scalars(_ACTIVE_COUNT_QUERY, {"user_id": user_id})).one()
 
 
 async def get_summary(session: AsyncSession, user_id: UUID, summary_id: UUID) -> Summary:
     summary = await find_summary(session, user_id, summary_id)
     if summary is None:
-        raise ApiError(ErrorCode.NOT_FOUND, f"summary {summary_id} does not exist")
+        raise create_not_found_error(summary_id)
     return summary
+
+
+def create_not_found_error(summary_id: UUID) -> ApiError:
+    return ApiError(ErrorCode.NOT_FOUND, f"summary {summary_id} does not exist")
 
 
 async def list_chapters(session: AsyncSession, summary: Summary) -> Sequence[Chapter]:

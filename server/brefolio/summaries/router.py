@@ -5,7 +5,7 @@ from fastapi import APIRouter, Header, Query
 from sse_starlette import EventSourceResponse, ServerSentEvent
 
 from brefolio.core.stream_events import StreamEvent
-from brefolio.dependencies import AppServices, CurrentUser
+from brefolio.dependencies import AppServices, CurrentUser, CurrentUserId
 from brefolio.summaries import changes, deletion, service, streaming, submission
 from brefolio.summaries.schemas import (
     SummaryChanges,
@@ -15,10 +15,10 @@ from brefolio.summaries.schemas import (
     SummaryUpdate,
 )
 from brefolio.summaries.serialization import serialize_summary
+from brefolio.summaries.streaming import LINE_SEPARATOR
 
 HEARTBEAT_INTERVAL_SECONDS = 10
 SEND_TIMEOUT_SECONDS = 30
-LINE_SEPARATOR = "\n"
 
 router = APIRouter(prefix="/summaries", tags=["summaries"])
 
@@ -28,19 +28,19 @@ IdempotencyKey = Annotated[str | None, Header(alias="Idempotency-Key", pattern=r
 @router.post("", status_code=201)
 async def create_summary(
     services: AppServices,
-    user: CurrentUser,
+    user_id: CurrentUserId,
     body: SummaryCreate,
     idempotency_key: IdempotencyKey = None,
 ) -> SummaryResponse:
-    summary = await submission.submit_summary(services, user.id, body, idempotency_key)
+    summary = await submission.submit_summary(services, user_id, body, idempotency_key)
     if summary.chapter_count > 0:  # A repeated Idempotency-Key, for a job that has progressed.
-        return await service.read_summary(services, user.id, summary.id)
+        return await service.read_summary(services, user_id, summary.id)
     return serialize_summary(services.settings, summary)
 
 
 @router.delete("", status_code=204)
-async def delete_all_summaries(services: AppServices, user: CurrentUser) -> None:
-    await deletion.delete_all_summaries(services, user.id)
+async def delete_all_summaries(services: AppServices, user_id: CurrentUserId) -> None:
+    await deletion.delete_all_summaries(services, user_id)
 
 
 @router.get("/changes")
@@ -52,35 +52,38 @@ async def list_changes(
 
 @router.get("/{summary_id}")
 async def get_summary(
-    services: AppServices, user: CurrentUser, summary_id: UUID
+    services: AppServices, user_id: CurrentUserId, summary_id: UUID
 ) -> SummaryResponse:
-    return await service.read_summary(services, user.id, summary_id)
+    return await service.read_summary(services, user_id, summary_id)
 
 
 @router.patch("/{summary_id}")
 async def rename_summary(
-    services: AppServices, user: CurrentUser, summary_id: UUID, body: SummaryUpdate
+    services: AppServices, user_id: CurrentUserId, summary_id: UUID, body: SummaryUpdate
 ) -> SummaryResponse:
-    return await service.rename_summary(services, user.id, summary_id, body.title)
+    return await service.rename_summary(services, user_id, summary_id, body.title)
 
 
 @router.delete("/{summary_id}", status_code=204)
-async def delete_summary(services: AppServices, user: CurrentUser, summary_id: UUID) -> None:
-    await deletion.delete_summary(services, user.id, summary_id)
+async def delete_summary(services: AppServices, user_id: CurrentUserId, summary_id: UUID) -> None:
+    await deletion.delete_summary(services, user_id, summary_id)
 
 
 @router.post("/{summary_id}/cancel")
 async def cancel_summary(
-    services: AppServices, user: CurrentUser, summary_id: UUID
+    services: AppServices, user_id: CurrentUserId, summary_id: UUID
 ) -> SummaryResponse:
-    return await service.cancel_summary(services, user.id, summary_id)
+    return await service.cancel_summary(services, user_id, summary_id)
 
 
 @router.post("/{summary_id}/retry")
 async def retry_summary(
-    services: AppServices, user: CurrentUser, summary_id: UUID, body: SummaryRetry | None = None
+    services: AppServices,
+    user_id: CurrentUserId,
+    summary_id: UUID,
+    body: SummaryRetry | None = None,
 ) -> SummaryResponse:
-    return await service.retry_summary(services, user.id, summary_id, body or SummaryRetry())
+    return await service.retry_summary(services, user_id, summary_id, body or SummaryRetry())
 
 
 @router.get(
@@ -89,11 +92,11 @@ async def retry_summary(
     responses={200: {"model": StreamEvent}},
 )
 async def stream_summary(
-    services: AppServices, user: CurrentUser, summary_id: UUID
+    services: AppServices, user_id: CurrentUserId, summary_id: UUID
 ) -> EventSourceResponse:
     """Unnamed events from the start of the job, and a `heartbeat` event every 10 seconds."""
     return EventSourceResponse(
-        await streaming.open_stream(services, user.id, summary_id),
+        await streaming.open_stream(services, user_id, summary_id),
         sep=LINE_SEPARATOR,
         ping=HEARTBEAT_INTERVAL_SECONDS,
         # An event rather than a comment, since the app's SSE client reports no comments.

@@ -63,6 +63,7 @@ async def retry_summary(
         if retry.mode is not None and summary.mode is SummaryMode.OVERALL:
             summary.mode = retry.mode
         await admit_job(services, session, user, summary)
+        summary.sync_version = user.increment_sync_version()
         summary.error_code = summary.error_reason = summary.finished_at = None
         await session.execute(
             update(Chapter)

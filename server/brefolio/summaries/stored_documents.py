@@ -2,8 +2,6 @@
 
 from dataclasses import asdict
 
-from sqlalchemy.ext.asyncio import AsyncSession
-
 from brefolio.core.limits import MAX_TITLE_LENGTH
 from brefolio.sources.document import Document, Heading, SourceKind
 from brefolio.summaries.models import Summary, SummarySource
@@ -25,10 +23,7 @@ def create_source_row(summary: Summary, document: Document) -> SummarySource:
     return SummarySource(summary_id=summary.id, text=document.text, headings=headings)
 
 
-async def load_document(session: AsyncSession, summary: Summary) -> Document | None:
-    source = await session.get(SummarySource, summary.id)
-    if source is None:
-        return None
+def restore_document(summary: Summary, source: SummarySource) -> Document:
     return Document(
         text=source.text,
         kind=summary.source_kind,

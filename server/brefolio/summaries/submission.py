@@ -8,33 +8,40 @@ from sqlalchemy.ext.asyncio import AsyncSession
 
 from brefolio.accounts.queries import lock_user
 from brefolio.assets.service import get_asset
+from brefolio.core.database import get_current_time
 from brefolio.core.errors import ApiError, ErrorCode
 from brefolio.services import Services
 from brefolio.sources.document import Document, SourceKind
 from brefolio.sources.file_types import FileKind
 from brefolio.sources.pasted_text import parse_pasted_text
 from brefolio.summaries.admission import admit_job
+from brefolio.summaries.insertion import insert_summary
 from brefolio.summaries.jobs.attempts import enqueue_attempt
-from brefolio.summaries.models import SourceType, Summary, SummaryMode
-from brefolio.summaries.queries import get_summary, select_user_summaries
+from brefolio.summaries.models import SourceType, Summary, SummaryMode, SummarySource
+from brefolio.summaries.queries import find_submission, get_summary, select_user_summaries
 from brefolio.summaries.schemas import SummaryCreate
 from brefolio.summaries.stored_documents import (
     copy_document_metadata,
     create_source_row,
-    load_document,
+    restore_document,
 )
+
+# Parsing this much takes about 4 ms, less than a thread would keep the GIL at a time.
+MAX_INLINE_PARSE_LENGTH = 10_000
 
 
 async def submit_summary(
     services: Services, user_id: UUID, request: SummaryCreate, idempotency_key: str | None
 ) -> Summary:
     # Pasted text is parsed here rather than in the job, so that the summary has its title at once.
-    document = await asyncio.to_thread(parse_pasted_text, request.text) if request.text else None
+    document = await _parse_text(request.text) if request.text else None
     summary = _build_summary(user_id, request, idempotency_key)
 
     async with services.database.begin() as session:
         user = await lock_user(session, user_id)
-        if existing_summary := await _find_earlier_submission(session, summary):
+        if idempotency_key and (
+            existing_summary := await find_submission(session, user_id, idempotency_key)
+        ):
             return existing_summary
 
         if request.source_url:
@@ -47,13 +54,17 @@ async def submit_summary(
             copy_document_metadata(summary, document)
 
         await admit_job(services, session, user, summary)
-        session.add(summary)
-        await session.flush()
-        if document:
-            session.add(create_source_row(summary, document))
+        source = create_source_row(summary, document) if document else None
+        await insert_summary(session, user, summary, source)
 
     await enqueue_attempt(services, summary)
     return summary
+
+
+async def _parse_text(text: str) -> Document:
+    if len(text) <= MAX_INLINE_PARSE_LENGTH:
+        return parse_pasted_text(text)
+    return await asyncio.to_thread(parse_pasted_text, text)
 
 
 def _build_summary(user_id: UUID, request: SummaryCreate, idempotency_key: str | None) -> Summary:
@@ -69,16 +80,12 @@ def _build_summary(user_id: UUID, request: SummaryCreate, idempotency_key: str |
         language=request.language,
         model=request.model,
         attempt=0,
-    )
-
-
-async def _find_earlier_submission(session: AsyncSession, summary: Summary) -> Summary | None:
-    if summary.idempotency_key is None:
-        return None
-    return await session.scalar(
-        select_user_summaries(summary.user_id).where(
-            Summary.idempotency_key == summary.idempotency_key
-        )
+        created_at=get_current_time(),
+        input_chars=0,
+        charged_free=False,
+        quotes=[],
+        chapter_count=0,
+        finished_chapter_count=0,
     )
 
 
@@ -111,9 +118,9 @@ async def _copy_source(session: AsyncSession, summary: Summary, original_id: UUI
     if original.source_type is not summary.source_type:
         message = f"sourceType must be {original.source_type}, as in summary {original_id}"
         raise ApiError(ErrorCode.VALIDATION_FAILED, message)
-    document = await load_document(session, original)
-    if document is None:
+    source = await session.get(SummarySource, original_id)
+    if source is None:
         raise ApiError(ErrorCode.INVALID_STATE, f"summary {original_id} has no stored source")
     summary.source_url = original.source_url
     summary.file_name = original.file_name
-    return document
+    return restore_document(original, source)

@@ -1,12 +1,8 @@
 """Builds the summarizer and the cover recognizer that the settings select."""
 
-from functools import cache
-
-from openai import AsyncOpenAI
-from pydantic import HttpUrl
-
 from brefolio.summarization.chat import ChatCoverRecognizer, ChatSummarizer
-from brefolio.summarization.chat.model import ChatModel, create_client
+from brefolio.summarization.chat.client import ChatClient
+from brefolio.summarization.chat.model import ChatModel
 from brefolio.summarization.extractive import ExtractiveSummarizer
 from brefolio.summarization.options import SummaryModel
 from brefolio.summarization.settings import AiSettings, ModelSettings
@@ -60,7 +56,7 @@ def _create_model(shared: AiSettings, override: ModelSettings, role: str) -> Cha
     output_tokens = override.max_output_tokens or shared.max_output_tokens
     extra_body = shared.extra_body if override.extra_body is None else override.extra_body
     return ChatModel(
-        client=_get_client(base_url, api_key.get_secret_value() if api_key else None),
+        client=ChatClient(str(base_url), api_key.get_secret_value() if api_key else None),
         name=name,
         context_tokens=context_tokens,
         max_output_tokens=min(
@@ -70,12 +66,6 @@ def _create_model(shared: AiSettings, override: ModelSettings, role: str) -> Cha
         limit_field=override.limit_field or shared.limit_field or "max_tokens",
         extra_body=extra_body or {},
     )
-
-
-@cache
-def _get_client(base_url: HttpUrl, api_key: str | None) -> AsyncOpenAI:
-    """Return the process's one client, and so its one connection pool, for this endpoint."""
-    return create_client(str(base_url), api_key)
 
 
 def _get_provider_name(settings: AiSettings) -> str | None:

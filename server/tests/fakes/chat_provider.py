@@ -167,11 +167,14 @@ async def _send_stream(
 async def _send_frame(writer: asyncio.StreamWriter, frame: str | dict[str, Any] | bytes) -> None:
     if writer.is_closing():  # uvloop would raise RuntimeError, where asyncio raises this.
         raise ConnectionResetError("the client disconnected")
-    if isinstance(frame, str):
-        frame = create_chunk({"content": frame})
-    data = frame if isinstance(frame, bytes) else f"data: {json.dumps(frame)}\n\n".encode()
+    data = frame if isinstance(frame, bytes) else encode_frame(frame)
     writer.write(b"%x\r\n%b\r\n" % (len(data), data))
     await writer.drain()
+
+
+def encode_frame(frame: str | dict[str, Any]) -> bytes:
+    payload = create_chunk({"content": frame}) if isinstance(frame, str) else frame
+    return f"data: {json.dumps(payload)}\n\n".encode()
 
 
 def create_chunk(delta: dict[str, Any], finish_reason: str | None = None) -> dict[str, Any]:

@@ -2,10 +2,8 @@ import asyncio
 from contextlib import suppress
 from uuid import uuid4
 
-import pytest
-
 from brefolio.core.stream_events import Stage, StreamEvent
-from brefolio.summaries.jobs.publisher import EventPublisher, compute_batch_interval
+from brefolio.summaries.jobs.publisher import EventPublisher
 
 
 class CancellationLosingLog:
@@ -19,11 +17,6 @@ class CancellationLosingLog:
         with suppress(asyncio.CancelledError):
             await asyncio.Event().wait()
         return True
-
-
-@pytest.mark.parametrize(("job_count", "expected_seconds"), [(1, 0.1), (100, 0.5), (5_000, 1)])
-def test_batch_interval_grows_with_the_job_count(job_count, expected_seconds):
-    assert compute_batch_interval(job_count) == expected_seconds
 
 
 async def test_publisher_stops_when_a_write_loses_its_cancellation():

@@ -29,7 +29,7 @@ async def paused_job(account, summarizer, worker):
 async def follow_stream(account, summary_id):
     """Open the stream and read up to its first text. Return the generator of the later events."""
     events = await streaming.open_stream(account.services, account.user_id, summary_id)
-    while '"text"' not in await anext(events):
+    while b'"text"' not in await anext(events):
         pass
     return events
 
@@ -89,7 +89,7 @@ async def test_open_stream_is_ended(account, paused_job, monkeypatch, method, pa
     if path == "/me":
         await wait_until(lambda: is_summary_purged(account, summary_id))
 
-    assert f'"code":"{expected_code}"' in [event async for event in events][-1]
+    assert f'"code":"{expected_code}"' in [frame async for frame in events][-1].decode()
 
 
 async def is_summary_purged(account, summary_id):

@@ -1,4 +1,4 @@
-"""The life cycle of a job attempt: queued, running, then done or failed."""
+"""Queues a job attempt, changes it while it is active, and fails it."""
 
 from collections.abc import AsyncIterator
 from contextlib import asynccontextmanager
@@ -6,10 +6,9 @@ from dataclasses import dataclass
 from uuid import UUID
 
 import structlog
-from sqlalchemy import ColumnElement, and_, select
+from sqlalchemy import and_, bindparam, select
 from sqlalchemy.ext.asyncio import AsyncSession
 
-from brefolio.accounts.models import User
 from brefolio.accounts.queries import select_user_for_update
 from brefolio.core.database import get_current_time
 from brefolio.core.infrastructure_errors import INFRASTRUCTURE_ERRORS
@@ -17,9 +16,18 @@ from brefolio.core.job_errors import JobError
 from brefolio.services import Services
 from brefolio.summaries.event_log import EventLog
 from brefolio.summaries.events import create_outcome_event
-from brefolio.summaries.models import ACTIVE_STATUSES, Summary, SummaryStatus
+from brefolio.summaries.models import IS_ACTIVE, Summary, SummaryStatus
 
 SUMMARY_JOB = "run_summary_job"
+
+# The one guard on every write by a job. It serves cancel, delete, retry and recovery.
+IS_ACTIVE_ATTEMPT = and_(
+    Summary.id == bindparam("summary_id"), Summary.attempt == bindparam("attempt_number"), IS_ACTIVE
+)
+OWNER_LOCK_QUERY = select_user_for_update(
+    select(Summary.user_id).where(Summary.id == bindparam("summary_id")).scalar_subquery()
+)
+_ACTIVE_ATTEMPT_QUERY = select(Summary).where(IS_ACTIVE_ATTEMPT)
 
 logger = structlog.get_logger()
 
@@ -31,7 +39,6 @@ class AttemptEndedError(Exception):
 @dataclass(frozen=True)
 class AttemptTransaction:
     session: AsyncSession
-    user: User
     summary: Summary
 
 
@@ -39,36 +46,26 @@ def get_job_id(summary_id: UUID, attempt: int) -> str:
     return f"{summary_id}:{attempt}"
 
 
-def match_active_attempt(summary_id: UUID, attempt: int) -> ColumnElement[bool]:
-    """The one guard on every write by a job. It serves cancel, delete, retry and recovery."""
-    return and_(
-        Summary.id == summary_id, Summary.attempt == attempt, Summary.status.in_(ACTIVE_STATUSES)
-    )
-
-
 @asynccontextmanager
 async def change_attempt(
     services: Services, summary_id: UUID, attempt: int
 ) -> AsyncIterator[AttemptTransaction]:
     """Open a transaction that changes an active attempt, or raise `AttemptEndedError`."""
-    owner_id = select(Summary.user_id).where(Summary.id == summary_id).scalar_subquery()
+    parameters = {"summary_id": summary_id, "attempt_number": attempt}
     async with services.database.begin() as session:
-        user = await session.scalar(select_user_for_update(owner_id))
-        summary = await session.scalar(
-            select(Summary).where(match_active_attempt(summary_id, attempt))
-        )
+        user = await session.scalar(OWNER_LOCK_QUERY, parameters)
+        summary = await session.scalar(_ACTIVE_ATTEMPT_QUERY, parameters)
         if user is None or summary is None:
             raise AttemptEndedError(f"attempt {get_job_id(summary_id, attempt)} is not active")
-        yield AttemptTransaction(session, user, summary)
+        yield AttemptTransaction(session, summary)
         summary.heartbeat_at = get_current_time()
         summary.sync_version = user.increment_sync_version()
 
 
-def queue_next_attempt(locked_user: User, summary: Summary) -> None:
+def queue_next_attempt(summary: Summary) -> None:
     summary.status = SummaryStatus.QUEUED
     summary.attempt += 1
     summary.heartbeat_at = get_current_time()
-    summary.sync_version = locked_user.increment_sync_version()
 
 
 async def enqueue_attempt(services: Services, summary: Summary) -> None:
@@ -90,16 +87,6 @@ async def enqueue_attempt(services: Services, summary: Summary) -> None:
         logger.exception("job_not_enqueued", summary_id=str(summary.id))
 
 
-def mark_done(transaction: AttemptTransaction) -> None:
-    """The only place that charges a free summary, in the transaction that sets `done`."""
-    user, summary = transaction.user, transaction.summary
-    summary.status = SummaryStatus.DONE
-    summary.finished_at = get_current_time()
-    if not user.lifetime and user.free_remaining > 0:
-        user.free_remaining -= 1
-        summary.charged_free = True
-
-
 async def fail_attempt(services: Services, summary_id: UUID, attempt: int, error: JobError) -> None:
     async with change_attempt(services, summary_id, attempt) as transaction:
         summary = transaction.summary
@@ -108,9 +95,4 @@ async def fail_attempt(services: Services, summary_id: UUID, attempt: int, error
         summary.error_reason = error.reason
         summary.finished_at = get_current_time()
     logger.warning("job_failed", summary_id=str(summary_id), error=str(error))
-    await publish_outcome(services, summary)
-
-
-async def publish_outcome(services: Services, summary: Summary) -> None:
-    event_log = EventLog(services, summary.id, summary.attempt)
-    await event_log.append_events([create_outcome_event(summary)])
+    await EventLog(services, summary_id, attempt).append_events([create_outcome_event(summary)])

@@ -6,20 +6,10 @@ from brefolio.core.stream_events import StreamEvent
 from brefolio.summaries.event_log import EventLog
 from brefolio.summaries.jobs.attempts import AttemptEndedError
 
-MIN_BATCH_INTERVAL_SECONDS = 0.1
-# Shared by the jobs of a process. Under load, text arrives in larger batches instead of late.
-MAX_BATCHES_PER_SECOND = 200
-MAX_BATCH_INTERVAL_SECONDS = 1
-
-
-def compute_batch_interval(job_count: int) -> float:
-    interval = max(job_count / MAX_BATCHES_PER_SECOND, MIN_BATCH_INTERVAL_SECONDS)
-    return min(interval, MAX_BATCH_INTERVAL_SECONDS)
+BATCH_INTERVAL_SECONDS = 0.1
 
 
 class EventPublisher:
-    _running_count = 0
-
     def __init__(self, event_log: EventLog) -> None:
         self._event_log = event_log
         self._pending_events: list[StreamEvent] = []
@@ -38,16 +28,12 @@ class EventPublisher:
     async def flush_continuously(self) -> None:
         """Send the first text at once, and later text once per interval."""
         task = asyncio.current_task()
-        EventPublisher._running_count += 1
-        try:
-            # redis-py can lose a cancellation on Python 3.11, and the job would then never end.
-            while task is not None and not task.cancelling():
-                await self._has_pending_events.wait()
-                events = await self.flush_events()
-                if any(event.text for event in events):
-                    await asyncio.sleep(compute_batch_interval(EventPublisher._running_count))
-        finally:
-            EventPublisher._running_count -= 1
+        # redis-py can lose a cancellation on Python 3.11, and the job would then never end.
+        while task is not None and not task.cancelling():
+            await self._has_pending_events.wait()
+            events = await self.flush_events()
+            if any(event.text for event in events):
+                await asyncio.sleep(BATCH_INTERVAL_SECONDS)
 
     async def flush_events(self) -> list[StreamEvent]:
         async with self._flush_lock:

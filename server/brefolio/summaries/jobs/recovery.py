@@ -1,7 +1,7 @@
 """Restarts jobs that were lost with a worker or with Redis, and fails overdue ones."""
 
 from contextlib import suppress
-from datetime import timedelta
+from datetime import datetime, timedelta
 from uuid import UUID
 
 import structlog
@@ -17,7 +17,7 @@ from brefolio.summaries.jobs.attempts import (
     fail_attempt,
     queue_next_attempt,
 )
-from brefolio.summaries.models import ACTIVE_STATUSES, Summary
+from brefolio.summaries.models import IS_ACTIVE, Summary
 
 HEARTBEAT_INTERVAL = timedelta(seconds=5)
 HEARTBEAT_TIMEOUT = 3 * HEARTBEAT_INTERVAL
@@ -28,13 +28,13 @@ logger = structlog.get_logger()
 async def recover_jobs(services: Services) -> None:
     now = get_current_time()
     query = select(Summary).where(
-        Summary.status.in_(ACTIVE_STATUSES),
+        IS_ACTIVE,
         or_(Summary.heartbeat_at < now - HEARTBEAT_TIMEOUT, Summary.deadline_at < now),
     )
     async with services.database() as session:
         summaries = (await session.scalars(query.order_by(Summary.deadline_at))).all()
     for summary in summaries:
-        if not await fail_if_overdue(services, summary):
+        if not await fail_if_overdue(services, summary.id, summary.attempt, summary.deadline_at):
             await restart_attempt(services, summary.id, summary.attempt)
 
 
@@ -42,11 +42,13 @@ def create_deadline_error() -> JobError:
     return JobError(JobErrorCode.TIMEOUT, "deadline_at passed without a result")
 
 
-async def fail_if_overdue(services: Services, summary: Summary) -> bool:
-    if summary.deadline_at > get_current_time():
+async def fail_if_overdue(
+    services: Services, summary_id: UUID, attempt: int, deadline_at: datetime
+) -> bool:
+    if deadline_at > get_current_time():
         return False
     with suppress(AttemptEndedError):  # The job ended in the meantime.
-        await fail_attempt(services, summary.id, summary.attempt, create_deadline_error())
+        await fail_attempt(services, summary_id, attempt, create_deadline_error())
     return True
 
 
@@ -54,6 +56,6 @@ async def restart_attempt(services: Services, summary_id: UUID, attempt: int) ->
     """Queue the next attempt, unless this one has ended or was already replaced."""
     with suppress(AttemptEndedError):
         async with change_attempt(services, summary_id, attempt) as transaction:
-            queue_next_attempt(transaction.user, transaction.summary)
+            queue_next_attempt(transaction.summary)
         logger.warning("job_restarted", summary_id=str(summary_id), attempt=attempt)
         await enqueue_attempt(services, transaction.summary)

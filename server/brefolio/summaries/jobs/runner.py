@@ -5,7 +5,6 @@ from contextlib import aclosing, suppress
 from uuid import UUID
 
 import structlog
-from sqlalchemy import update
 
 from brefolio.core.database import get_current_time
 from brefolio.core.infrastructure_errors import INFRASTRUCTURE_ERRORS
@@ -15,14 +14,7 @@ from brefolio.core.stream_events import StreamEvent
 from brefolio.services import Services
 from brefolio.sources.document import Document
 from brefolio.summaries.events import create_summarizing_event
-from brefolio.summaries.jobs.attempts import (
-    AttemptEndedError,
-    change_attempt,
-    fail_attempt,
-    mark_done,
-    match_active_attempt,
-    publish_outcome,
-)
+from brefolio.summaries.jobs.attempts import AttemptEndedError, fail_attempt
 from brefolio.summaries.jobs.chapters import summarize_chapters
 from brefolio.summaries.jobs.job import Job
 from brefolio.summaries.jobs.reading import read_and_store_document
@@ -31,8 +23,8 @@ from brefolio.summaries.jobs.recovery import (
     create_deadline_error,
     restart_attempt,
 )
-from brefolio.summaries.models import Summary, SummaryMode, SummaryStatus
-from brefolio.summaries.stored_documents import load_document
+from brefolio.summaries.jobs.transitions import complete_attempt, record_heartbeat, start_attempt
+from brefolio.summaries.models import SummaryMode
 from brefolio.summarization.verified_summary import VerifiedSummary
 
 logger = structlog.get_logger()
@@ -40,7 +32,7 @@ logger = structlog.get_logger()
 
 async def run_attempt(services: Services, summary_id: UUID, attempt: int) -> None:
     try:
-        await _complete_attempt(services, summary_id, attempt)
+        await _run_job(services, summary_id, attempt)
     except Exception as exception:
         error = _unwrap_exception_group(exception)
         if isinstance(error, (AttemptEndedError, *INFRASTRUCTURE_ERRORS)):
@@ -52,15 +44,10 @@ async def run_attempt(services: Services, summary_id: UUID, attempt: int) -> Non
             await fail_attempt(services, summary_id, attempt, _convert_to_job_error(error))
 
 
-async def _complete_attempt(services: Services, summary_id: UUID, attempt: int) -> None:
-    async with change_attempt(services, summary_id, attempt) as transaction:
-        if transaction.summary.status is not SummaryStatus.QUEUED:
-            raise AttemptEndedError(f"attempt {attempt} of {summary_id} has already started")
-        transaction.summary.status = SummaryStatus.RUNNING
-        stored_document = await load_document(transaction.session, transaction.summary)
-
-    job = Job(services, transaction.summary)
-    remaining_seconds = (job.summary.deadline_at - get_current_time()).total_seconds()
+async def _run_job(services: Services, summary_id: UUID, attempt: int) -> None:
+    summary, stored_document = await start_attempt(services, summary_id, attempt)
+    job = Job(services, summary)
+    remaining_seconds = (summary.deadline_at - get_current_time()).total_seconds()
     async with asyncio.timeout(remaining_seconds), asyncio.TaskGroup() as tasks:
         heartbeat_task = tasks.create_task(_send_heartbeats(services, summary_id, attempt))
         publisher_task = tasks.create_task(job.publisher.flush_continuously())
@@ -69,12 +56,11 @@ async def _complete_attempt(services: Services, summary_id: UUID, attempt: int) 
         heartbeat_task.cancel()
         publisher_task.cancel()
 
-    async with job.change_summary() as transaction:
-        if result is not None:
-            transaction.summary.body = result.body
-            transaction.summary.quotes = [quote.model_dump() for quote in result.quotes]
-        mark_done(transaction)
-    await publish_outcome(services, job.summary)
+    body = result.body if result else None
+    quotes = [quote.model_dump() for quote in result.quotes] if result else []
+    await complete_attempt(services, summary_id, attempt, body, quotes)
+    job.publisher.publish_event(StreamEvent(type="done", summary_id=summary_id))
+    await job.publisher.flush_events()
     logger.info("job_done", mode=job.summary.mode, input_chars=job.summary.input_chars)
 
 
@@ -99,15 +85,7 @@ async def _summarize(job: Job, document: Document) -> VerifiedSummary | None:
 async def _send_heartbeats(services: Services, summary_id: UUID, attempt: int) -> None:
     while True:
         await asyncio.sleep(HEARTBEAT_INTERVAL.total_seconds())
-        async with services.autocommit_database() as session:
-            matched_id = await session.scalar(
-                update(Summary)
-                .where(match_active_attempt(summary_id, attempt))
-                .values(heartbeat_at=get_current_time())
-                .returning(Summary.id)
-            )
-        if matched_id is None:
-            raise AttemptEndedError(f"attempt {attempt} of {summary_id} is no longer active")
+        await record_heartbeat(services, summary_id, attempt)
 
 
 def _unwrap_exception_group(error: BaseException) -> BaseException:

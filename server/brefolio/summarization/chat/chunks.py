@@ -1,6 +1,11 @@
-"""The fields of a streamed chat chunk that are read. The SDK's types reject list content."""
+"""The fields of a streamed chat chunk that are read."""
 
-from pydantic import BaseModel
+from collections.abc import Iterable, Iterator
+from contextlib import suppress
+
+from pydantic import BaseModel, ValidationError
+
+from brefolio.summarization.chat.failures import FailureKind, ProviderError, classify_error_frame
 
 
 class ContentPart(BaseModel):
@@ -26,3 +31,22 @@ class Choice(BaseModel):
 
 class Chunk(BaseModel):
     choices: list[Choice] | None = None
+    error: object = None
+
+
+def parse_choices(payloads: Iterable[bytes]) -> Iterator[Choice]:
+    """Raise `ProviderError` for an error frame, a refusal or an invalid chunk."""
+    for chunk in map(_parse_chunk, payloads):
+        if chunk.error:
+            raise classify_error_frame(str(chunk.error))
+        for choice in chunk.choices or ():
+            if choice.delta and choice.delta.refusal:
+                raise ProviderError(FailureKind.REFUSED)
+            yield choice
+
+
+def _parse_chunk(payload: bytes) -> Chunk:
+    # The failure is raised outside the handler, whose exception quotes the payload.
+    with suppress(ValidationError):
+        return Chunk.model_validate_json(payload)
+    raise ProviderError(FailureKind.INVALID_REPLY)

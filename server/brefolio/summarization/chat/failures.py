@@ -4,8 +4,6 @@ import re
 from enum import StrEnum
 from http import HTTPStatus
 
-import openai
-
 from brefolio.core.job_errors import JobError, JobErrorCode
 
 
@@ -53,22 +51,26 @@ _KINDS_BY_STATUS: dict[int, FailureKind] = {
 }
 
 
-def classify_api_error(error: openai.APIError) -> ProviderError:
-    body = str(error.body).lower()
-    body_kind = next(
-        (kind for pattern, kind in _KINDS_BY_BODY_PATTERN.items() if re.search(pattern, body)), None
-    )
-    if not isinstance(error, openai.APIStatusError):
-        return ProviderError(body_kind or FailureKind.TRANSIENT)
-    status = error.status_code
+def classify_error_response(status: int, body: str, retry_after: str) -> ProviderError:
     is_server_error = status >= HTTPStatus.INTERNAL_SERVER_ERROR
     default_kind = FailureKind.TRANSIENT if is_server_error else FailureKind.INVALID_REQUEST
-    retry_after = error.response.headers.get("retry-after", "")
     return ProviderError(
-        body_kind or _KINDS_BY_STATUS.get(status, default_kind),
+        _find_body_kind(body) or _KINDS_BY_STATUS.get(status, default_kind),
         status,
         retry_after_seconds=float(retry_after) if retry_after.isdecimal() else 0,
     )
+
+
+def classify_error_frame(body: str) -> ProviderError:
+    """Classify an error that arrives inside a stream with status 200."""
+    return ProviderError(_find_body_kind(body) or FailureKind.TRANSIENT)
+
+
+def _find_body_kind(body: str) -> FailureKind | None:
+    for pattern, kind in _KINDS_BY_BODY_PATTERN.items():
+        if re.search(pattern, body, re.IGNORECASE):
+            return kind
+    return None
 
 
 def check_finish_reason(finish_reason: str | None) -> None:

@@ -7,40 +7,22 @@ from contextlib import aclosing
 from dataclasses import dataclass, field
 from itertools import count
 
-import httpx2
-import openai
 import structlog
-from openai.types.chat import ChatCompletionMessageParam
 
-from brefolio.summarization.chat.chunks import Chunk
-from brefolio.summarization.chat.failures import (
-    FailureKind,
-    ProviderError,
-    check_finish_reason,
-    classify_api_error,
-)
+from brefolio.summarization.chat.chunks import parse_choices
+from brefolio.summarization.chat.client import ChatClient
+from brefolio.summarization.chat.failures import FailureKind, ProviderError, check_finish_reason
 from brefolio.summarization.chat.preamble import PreambleFilter
 from brefolio.summarization.chat.retry import RetryPolicy
 
 logger = structlog.get_logger()
 
-Messages = list[ChatCompletionMessageParam]
-
-# A reasoning model can be silent for minutes. The job's deadline bounds the whole call.
-_TIMEOUT = httpx2.Timeout(120, connect=10)
-
-
-def create_client(base_url: str, api_key: str | None) -> openai.AsyncOpenAI:
-    # The SDK's own retries would repeat a call that failed on exhausted credit. Its default pool
-    # holds 1,000 connections. It requires a key, which local servers ignore.
-    return openai.AsyncOpenAI(
-        base_url=base_url, api_key=api_key or "unused", max_retries=0, timeout=_TIMEOUT
-    )
+Messages = list[dict[str, object]]
 
 
 @dataclass(frozen=True, kw_only=True)
 class ChatModel:
-    client: openai.AsyncOpenAI
+    client: ChatClient
     name: str
     context_tokens: int
     max_output_tokens: int
@@ -82,31 +64,6 @@ class ChatModel:
             await asyncio.sleep(delay)
 
     async def _stream_attempt(self, messages: Messages) -> AsyncGenerator[str, None]:
-        preamble_filter = PreambleFilter()
-        finish_reason = None
-        try:
-            async with await self._open_stream(messages) as stream:
-                async for payload in stream:
-                    for choice in Chunk.model_validate(payload).choices or ():
-                        finish_reason = choice.finish_reason or finish_reason
-                        if choice.delta and choice.delta.refusal:
-                            raise ProviderError(FailureKind.REFUSED)
-                        if choice.delta and (text := preamble_filter.feed(choice.delta.text)):
-                            yield text
-        except openai.APIError as error:
-            failure = classify_api_error(error)
-        except ValueError:
-            # The chunk is not JSON, or does not validate.
-            failure = ProviderError(FailureKind.INVALID_REPLY)
-        else:
-            check_finish_reason(finish_reason)
-            if text := preamble_filter.flush():
-                yield text
-            return
-        # Raised outside the handlers so that it is not chained: their text can quote the source.
-        raise failure
-
-    async def _open_stream(self, messages: Messages) -> openai.AsyncStream[object]:
         body = {
             **self.extra_body,
             "model": self.name,
@@ -114,11 +71,17 @@ class ChatModel:
             "stream": True,
             self.limit_field: self.max_output_tokens,
         }
-        # `post` yields plain JSON, which avoids building the SDK's models for every chunk.
-        return await self.client.post(
-            "/chat/completions",
-            body=body,
-            cast_to=object,
-            stream=True,
-            stream_cls=openai.AsyncStream[object],
-        )
+        preamble_filter = PreambleFilter()
+        finish_reason = None
+        async with self.client.open_stream(body) as stream:
+            while (payloads := await stream.read_batch()) is not None:
+                text = ""
+                for choice in parse_choices(payloads):
+                    finish_reason = choice.finish_reason or finish_reason
+                    text += choice.delta.text if choice.delta else ""
+                if text := preamble_filter.feed(text):
+                    yield text
+                    await stream.wait_for_next_batch()
+        check_finish_reason(finish_reason)
+        if text := preamble_filter.flush():
+            yield text

@@ -1,3 +1,4 @@
+import asyncio
 import logging
 import traceback
 
@@ -5,19 +6,16 @@ import pytest
 from structlog.testing import capture_logs
 
 from brefolio.core.job_errors import JobError, JobErrorCode
+from brefolio.summarization.chat import reply_stream
+from brefolio.summarization.chat.client import ChatClient
 from brefolio.summarization.chat.failures import FailureKind, ProviderError
-from brefolio.summarization.chat.model import ChatModel, create_client
+from brefolio.summarization.chat.model import ChatModel
 from brefolio.summarization.chat.retry import RetryPolicy
 from tests.fakes.chat_provider import ChatProvider, ErrorReply, Fault, Reply, create_chunk
 
 MARKER = "PRIVATE-MARKER"
+MESSAGES = [{"role": "user", "content": MARKER}]
 SUCCESS = Reply(["The answer."])
-
-
-@pytest.fixture(scope="module")
-async def client():
-    async with create_client("http://127.0.0.1/v1", None) as client:
-        yield client
 
 
 @pytest.fixture
@@ -27,19 +25,22 @@ async def provider():
 
 
 @pytest.fixture
-def fetch_reply(client, provider):
+def fetch_reply(provider):
     async def fetch(*replies):
         provider.replies = replies
-        model = ChatModel(
-            client=client.with_options(base_url=provider.base_url),
-            name="test-model",
-            context_tokens=8_000,
-            max_output_tokens=1_000,
-            retry_policy=RetryPolicy(initial_delay_seconds=0),
-        )
-        return await model.fetch_reply([{"role": "user", "content": MARKER}])
+        return await create_model(provider.base_url).fetch_reply(MESSAGES)
 
     return fetch
+
+
+def create_model(base_url):
+    return ChatModel(
+        client=ChatClient(base_url, api_key=None),
+        name="test-model",
+        context_tokens=8_000,
+        max_output_tokens=1_000,
+        retry_policy=RetryPolicy(initial_delay_seconds=0),
+    )
 
 
 @pytest.mark.parametrize(
@@ -95,8 +96,6 @@ async def test_transient_failure_before_any_text_is_retried(fetch_reply, failure
         (ErrorReply(402), FailureKind.CREDIT_EXHAUSTED),
         (ErrorReply(429, headers={"Retry-After": "600"}), FailureKind.RATE_LIMITED),
         (ErrorReply(401), FailureKind.INVALID_REQUEST),
-        (Reply(["Partial", Fault.RESET]), FailureKind.TRANSIENT),
-        (Reply(["Partial", {"error": {"message": "Overloaded"}}]), FailureKind.TRANSIENT),
         (Reply(["Partial"], finish_reason=None), FailureKind.TRANSIENT),
         (Reply(["Partial"], finish_reason="length"), FailureKind.TRUNCATED),
         (Reply([" "]), FailureKind.INVALID_REPLY),
@@ -108,6 +107,49 @@ async def test_failure_is_reported_without_a_retry(fetch_reply, failure, kind):
         await fetch_reply(failure, SUCCESS)
 
     assert (raised.value.code, raised.value.kind) == (JobErrorCode.PROVIDER_UNAVAILABLE, kind)
+
+
+@pytest.mark.parametrize("failure", [Fault.RESET, {"error": {"message": "Overloaded"}}])
+async def test_failure_after_the_first_text_is_not_retried(provider, failure):
+    text_received = asyncio.Event()
+    provider.replies = [Reply(["Partial", text_received, failure]), SUCCESS]
+    texts = create_model(provider.base_url).stream_reply(MESSAGES)
+    await anext(texts)
+
+    text_received.set()
+
+    with pytest.raises(ProviderError, match="transient"):
+        await anext(texts)
+
+
+async def test_reply_ends_at_its_marker_on_a_connection_that_stays_open(fetch_reply):
+    steps = ["The answer.", create_chunk({}, "stop"), b"data: [DONE]\n\n", Fault.HANG]
+
+    assert await fetch_reply(Reply(steps)) == "The answer."
+
+
+async def test_end_of_a_reply_does_not_wait_for_the_batch_interval(provider, monkeypatch):
+    monkeypatch.setattr(reply_stream, "compute_batch_interval", lambda _: 3_600)
+    text_received = asyncio.Event()
+    provider.replies = [Reply(["First,", text_received, " second,", 0.01, " third."])]
+    texts = create_model(provider.base_url).stream_reply(MESSAGES)
+    await anext(texts)
+
+    text_received.set()
+
+    async with asyncio.timeout(10):
+        assert [text async for text in texts] == [" second, third."]
+
+
+async def test_request_goes_through_the_configured_proxy(provider, monkeypatch):
+    monkeypatch.setenv("http_proxy", provider.base_url.removesuffix("/v1"))
+    monkeypatch.setenv("no_proxy", "")
+    provider.replies = [SUCCESS]
+
+    await create_model(provider.base_url).fetch_reply(MESSAGES)
+
+    # Only a request to a proxy has an absolute URL as its target.
+    assert provider.requests[0].path == f"{provider.base_url}/chat/completions"
 
 
 @pytest.mark.parametrize(

@@ -1,0 +1,71 @@
+"""The HTTP side of the Chat Completions protocol.
+
+It uses aiohttp, since the provider's SDK takes about three times the CPU time for a stream.
+"""
+
+import urllib.request
+from collections.abc import AsyncIterator, Mapping
+from contextlib import asynccontextmanager, closing
+from functools import cache
+from urllib.parse import urlsplit
+
+import aiohttp
+import httpx2
+
+from brefolio.summarization.chat.failures import FailureKind, ProviderError, classify_error_response
+from brefolio.summarization.chat.reply_stream import ReplyStream
+
+# A reasoning model can be silent for minutes. The job's deadline bounds the whole call.
+_TIMEOUT = aiohttp.ClientTimeout(connect=10, sock_read=120)
+
+
+class ChatClient:
+    def __init__(self, base_url: str, api_key: str | None) -> None:
+        self._url = f"{base_url.rstrip('/')}/chat/completions"
+        # As the SDKs do, it always sends a key. Local servers ignore it.
+        self._headers = {"Authorization": f"Bearer {api_key or 'unused'}"}
+        self._proxy_url = _find_proxy_url(base_url)
+
+    @asynccontextmanager
+    async def open_stream(self, body: Mapping[str, object]) -> AsyncIterator[ReplyStream]:
+        """Raise `ProviderError` if the request, or a read within the context, fails."""
+        try:
+            async with _get_session().post(
+                self._url, json=body, headers=self._headers, proxy=self._proxy_url
+            ) as response:
+                if not response.ok:
+                    text = await response.text(errors="replace")
+                    retry_after = response.headers.get("Retry-After", "")
+                    raise classify_error_response(response.status, text, retry_after)
+                with closing(ReplyStream(response.content)) as stream:
+                    yield stream
+        except (aiohttp.ClientError, TimeoutError):
+            # Not chained, since the message can quote the response.
+            raise ProviderError(FailureKind.TRANSIENT) from None
+
+
+async def close_provider_connections() -> None:
+    if _get_session.cache_info().currsize:
+        session = _get_session()
+        _get_session.cache_clear()
+        await session.close()
+
+
+@cache
+def _get_session() -> aiohttp.ClientSession:
+    """Return the process's connection pool. aiohttp can create it only in a running event loop."""
+    return aiohttp.ClientSession(
+        # WORKER_MAX_JOBS bounds the connections. The trust store is the operating system's.
+        connector=aiohttp.TCPConnector(limit=0, ssl=httpx2.create_ssl_context()),
+        cookie_jar=aiohttp.DummyCookieJar(),
+        timeout=_TIMEOUT,
+    )
+
+
+def _find_proxy_url(url: str) -> str | None:
+    """Read HTTPS_PROXY and NO_PROXY once. aiohttp's `trust_env` uses two threads per request."""
+    parts = urlsplit(url)
+    if urllib.request.proxy_bypass(parts.netloc):
+        return None
+    proxy_urls = urllib.request.getproxies()
+    return proxy_urls.get(parts.scheme) or proxy_urls.get("all")
