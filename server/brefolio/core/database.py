@@ -68,6 +68,7 @@ def create_database_engine(settings: DatabaseSettings) -> AsyncEngine:
         parse_database_url(settings.database_url),
         pool_size=settings.database_pool_size,
         max_overflow=0,
+        skip_autocommit_rollback=True,
         hide_parameters=True,
         connect_args=_CONNECTION_OPTIONS,
     )

@@ -5,9 +5,12 @@ import json
 from itertools import compress
 from typing import Any
 
+import arq.jobs
 from arq import ArqRedis, Worker
+from arq.constants import job_key_prefix
 from arq.utils import timestamp_ms
 from redis.asyncio import BlockingConnectionPool
+from redis.asyncio.client import Pipeline
 
 from brefolio.core.settings import Settings
 
@@ -39,6 +42,22 @@ def serialize_job(job: dict[str, Any]) -> bytes:
 
 
 deserialize_job = json.loads
+
+
+def add_job(
+    redis: ArqRedis,
+    pipeline: Pipeline,
+    name: str,
+    arguments: tuple[object, ...],
+    *,
+    job_id: str,
+    lifetime_seconds: float,
+) -> None:
+    """Like `enqueue_job`, without the three round trips that check that `job_id` is new."""
+    now_ms = timestamp_ms()
+    job = arq.jobs.serialize_job(name, arguments, {}, None, now_ms, serializer=serialize_job)
+    pipeline.set(job_key_prefix + job_id, job, px=int(lifetime_seconds * 1000))
+    pipeline.zadd(redis.default_queue_name, {job_id: now_ms})
 
 
 def create_redis(settings: Settings) -> ArqRedis:

@@ -13,6 +13,7 @@ from brefolio.accounts.queries import select_user_for_update
 from brefolio.core.database import get_current_time
 from brefolio.core.infrastructure_errors import INFRASTRUCTURE_ERRORS
 from brefolio.core.job_errors import JobError
+from brefolio.core.queue import add_job
 from brefolio.services import Services
 from brefolio.summaries.event_log import EventLog
 from brefolio.summaries.events import create_outcome_event
@@ -74,15 +75,16 @@ async def enqueue_attempt(services: Services, summary: Summary) -> None:
     pipeline = services.redis.pipeline()
     pipeline.delete(EventLog(services, summary.id, summary.attempt - 1).key)
     EventLog(services, summary.id, summary.attempt).create(pipeline, remaining_seconds)
+    add_job(
+        services.redis,
+        pipeline,
+        SUMMARY_JOB,
+        (str(summary.id), summary.attempt),
+        job_id=get_job_id(summary.id, summary.attempt),
+        lifetime_seconds=remaining_seconds,
+    )
     try:
         await pipeline.execute()
-        await services.redis.enqueue_job(
-            SUMMARY_JOB,
-            str(summary.id),
-            summary.attempt,
-            _job_id=get_job_id(summary.id, summary.attempt),
-            _expires=remaining_seconds,
-        )
     except INFRASTRUCTURE_ERRORS:
         logger.exception("job_not_enqueued", summary_id=str(summary.id))
 
