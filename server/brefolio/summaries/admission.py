@@ -2,8 +2,6 @@
 
 from datetime import timedelta
 
-from sqlalchemy.ext.asyncio import AsyncSession
-
 from brefolio.accounts.models import User
 from brefolio.core.database import get_current_time
 from brefolio.core.errors import ApiError, ErrorCode
@@ -11,15 +9,13 @@ from brefolio.core.rate_limits import RateCounter
 from brefolio.services import Services
 from brefolio.summaries.jobs.attempts import queue_next_attempt
 from brefolio.summaries.models import Summary, SummaryMode
-from brefolio.summaries.queries import count_active_summaries
 
 
 async def admit_job(
-    services: Services, session: AsyncSession, locked_user: User, summary: Summary
+    services: Services, locked_user: User, active_count: int, summary: Summary
 ) -> None:
     """Mark `summary` as queued, or raise. The caller enqueues it after the commit."""
     settings = services.settings
-    active_count = await count_active_summaries(session, locked_user.id)
     _check_quota(locked_user, active_count, settings.max_running_jobs_per_user)
     _check_provider(services, locked_user, summary)
     await _count_job(services, locked_user)

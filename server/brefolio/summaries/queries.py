@@ -1,4 +1,5 @@
 from collections.abc import Sequence
+from dataclasses import dataclass
 from uuid import UUID
 
 from sqlalchemy import BindParameter, Select, bindparam, func, select
@@ -15,26 +16,30 @@ def select_user_summaries(user_id: UUID | BindParameter[UUID]) -> Select[Summary
 # Built once, since every job runs them.
 _USER_SUMMARIES = select_user_summaries(bindparam("user_id"))
 SUMMARY_QUERY = _USER_SUMMARIES.where(Summary.id == bindparam("summary_id"))
-_SUBMISSION_QUERY = _USER_SUMMARIES.where(
-    Summary.idempotency_key == bindparam("idempotency_key")
-).with_only_columns(Summary.id)
-_ACTIVE_COUNT_QUERY = _USER_SUMMARIES.where(IS_ACTIVE).with_only_columns(func.count())
+_ADMISSION_STATE_QUERY = select(
+    _USER_SUMMARIES.where(IS_ACTIVE).with_only_columns(func.count()).scalar_subquery(),
+    _USER_SUMMARIES.where(Summary.idempotency_key == bindparam("idempotency_key"))
+    .with_only_columns(Summary.id)
+    .scalar_subquery(),
+)
+
+
+@dataclass(frozen=True)
+class AdmissionState:
+    active_count: int
+    earlier_submission_id: UUID | None
+    """The summary that already has the request's idempotency key."""
 
 
 async def find_summary(session: AsyncSession, user_id: UUID, summary_id: UUID) -> Summary | None:
     return await session.scalar(SUMMARY_QUERY, {"user_id": user_id, "summary_id": summary_id})
 
 
-async def find_submission(
-    session: AsyncSession, user_id: UUID, idempotency_key: str
-) -> Summary | None:
+async def load_admission_state(
+    session: AsyncSession, user_id: UUID, idempotency_key: str | None = None
+) -> AdmissionState:
     parameters = {"user_id": user_id, "idempotency_key": idempotency_key}
-    summary_id = await session.scalar(_SUBMISSION_QUERY, parameters)
-    return await get_summary(session, user_id, summary_id) if summary_id else None
-
-
-async def count_active_summaries(session: AsyncSession, user_id: UUID) -> int:
-    return (await session.scalars(_ACTIVE_COUNT_QUERY, {"user_id": user_id})).one()
+    return AdmissionState(*(await session.execute(_ADMISSION_STATE_QUERY, parameters)).one())
 
 
 async def get_summary(session: AsyncSession, user_id: UUID, summary_id: UUID) -> Summary:

@@ -13,7 +13,7 @@ from brefolio.summaries.admission import admit_job
 from brefolio.summaries.event_log import EventLog, close_event_logs
 from brefolio.summaries.jobs.attempts import enqueue_attempt
 from brefolio.summaries.models import Chapter, ChapterStatus, Summary, SummaryMode, SummaryStatus
-from brefolio.summaries.queries import get_summary, list_chapters
+from brefolio.summaries.queries import get_summary, list_chapters, load_admission_state
 from brefolio.summaries.schemas import SummaryResponse, SummaryRetry
 from brefolio.summaries.serialization import serialize_summary
 
@@ -62,7 +62,8 @@ async def retry_summary(
         require_status(summary, SummaryStatus.FAILED)
         if retry.mode is not None and summary.mode is SummaryMode.OVERALL:
             summary.mode = retry.mode
-        await admit_job(services, session, user, summary)
+        state = await load_admission_state(session, user_id)
+        await admit_job(services, user, state.active_count, summary)
         summary.sync_version = user.increment_sync_version()
         summary.error_code = summary.error_reason = summary.finished_at = None
         await session.execute(

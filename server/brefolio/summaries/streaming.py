@@ -24,7 +24,8 @@ from brefolio.summaries.queries import (
     list_chapters,
 )
 
-STATUS_CHECK_INTERVAL_MS = 2_000
+# Above the longest interval between two batches of a job.
+STATUS_CHECK_INTERVAL_MS = 3_000
 LINE_SEPARATOR = "\n"
 
 logger = structlog.get_logger()

@@ -18,7 +18,7 @@ from brefolio.summaries.admission import admit_job
 from brefolio.summaries.insertion import insert_summary
 from brefolio.summaries.jobs.attempts import enqueue_attempt
 from brefolio.summaries.models import SourceType, Summary, SummaryMode, SummarySource
-from brefolio.summaries.queries import find_submission, get_summary, select_user_summaries
+from brefolio.summaries.queries import get_summary, load_admission_state, select_user_summaries
 from brefolio.summaries.schemas import SummaryCreate
 from brefolio.summaries.stored_documents import (
     copy_document_metadata,
@@ -39,10 +39,9 @@ async def submit_summary(
 
     async with services.database.begin() as session:
         user = await lock_user(session, user_id)
-        if idempotency_key and (
-            existing_summary := await find_submission(session, user_id, idempotency_key)
-        ):
-            return existing_summary
+        state = await load_admission_state(session, user_id, idempotency_key)
+        if state.earlier_submission_id:
+            return await get_summary(session, user_id, state.earlier_submission_id)
 
         if request.source_url:
             _attach_url(summary, request.source_url)
@@ -53,7 +52,7 @@ async def submit_summary(
         if document:
             copy_document_metadata(summary, document)
 
-        await admit_job(services, session, user, summary)
+        await admit_job(services, user, state.active_count, summary)
         source = create_source_row(summary, document) if document else None
         await insert_summary(session, user, summary, source)
 

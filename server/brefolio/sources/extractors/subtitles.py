@@ -15,6 +15,9 @@ _FIRST_MINUTE = re.compile(r"(?:0?0:){1,2}\d\d\n")
 
 def remove_cue_times(lines: list[str]) -> list[str]:
     """Return the stripped `lines` of subtitles as one line, and any others unchanged."""
+    # Every cue starts with a digit, except the WEBVTT header.
+    if sum(line[:1].isdigit() for line in lines) < _MIN_CUE_COUNT - 1:
+        return lines
     text = "\n".join(filter(None, lines))
     spoken_text, cue_count = _SUBTITLE_CUE.subn("", text)
     if cue_count == 0:

@@ -25,6 +25,7 @@ from brefolio.summaries.jobs.recovery import (
 )
 from brefolio.summaries.jobs.transitions import complete_attempt, record_heartbeat, start_attempt
 from brefolio.summaries.models import SummaryMode
+from brefolio.summarization.batching import count_running_job
 from brefolio.summarization.verified_summary import VerifiedSummary
 
 logger = structlog.get_logger()
@@ -32,7 +33,8 @@ logger = structlog.get_logger()
 
 async def run_attempt(services: Services, summary_id: UUID, attempt: int) -> None:
     try:
-        await _run_job(services, summary_id, attempt)
+        with count_running_job():
+            await _run_job(services, summary_id, attempt)
     except Exception as exception:
         error = _unwrap_exception_group(exception)
         if isinstance(error, (AttemptEndedError, *INFRASTRUCTURE_ERRORS)):

@@ -5,7 +5,7 @@ It uses aiohttp, since the provider's SDK takes about three times the CPU time f
 
 import urllib.request
 from collections.abc import AsyncIterator, Mapping
-from contextlib import asynccontextmanager, closing
+from contextlib import asynccontextmanager
 from functools import cache
 from urllib.parse import urlsplit
 
@@ -37,8 +37,7 @@ class ChatClient:
                     text = await response.text(errors="replace")
                     retry_after = response.headers.get("Retry-After", "")
                     raise classify_error_response(response.status, text, retry_after)
-                with closing(ReplyStream(response.content)) as stream:
-                    yield stream
+                yield ReplyStream(response.content)
         except (aiohttp.ClientError, TimeoutError):
             # Not chained, since the message can quote the response.
             raise ProviderError(FailureKind.TRANSIENT) from None

@@ -5,17 +5,11 @@ from contextlib import suppress
 
 import aiohttp
 
-# Shared by the streams of a process. Each batch costs the worker, Redis and the API about the same
-# whatever its size, so under load the text arrives in larger batches instead of late.
-MAX_BATCHES_PER_SECOND = 100
-MAX_BATCH_INTERVAL_SECONDS = 1
+from brefolio.summarization.batching import get_batch_interval
+
 DRAIN_TIMEOUT_SECONDS = 0.2
 
 _END_OF_REPLY = b"[DONE]"
-
-
-def compute_batch_interval(stream_count: int) -> float:
-    return min(stream_count / MAX_BATCHES_PER_SECOND, MAX_BATCH_INTERVAL_SECONDS)
 
 
 class EventDecoder:
@@ -37,13 +31,10 @@ class EventDecoder:
 
 
 class ReplyStream:
-    _open_count = 0
-
     def __init__(self, content: aiohttp.StreamReader) -> None:
         self._content = content
         self._decoder = EventDecoder()
         self._has_ended = False
-        ReplyStream._open_count += 1
 
     async def read_batch(self) -> list[bytes] | None:
         """Return the payloads that have arrived, or None after the end of the reply."""
@@ -60,10 +51,7 @@ class ReplyStream:
     async def wait_for_next_batch(self) -> None:
         """Let payloads accumulate. The end of the reply is never delayed."""
         if not self._has_ended:
-            await self._wait_for_end(compute_batch_interval(ReplyStream._open_count))
-
-    def close(self) -> None:
-        ReplyStream._open_count -= 1
+            await self._wait_for_end(get_batch_interval())
 
     async def _wait_for_end(self, timeout_seconds: float) -> None:
         # A failure of the connection is raised again by the next read, if there is one.

@@ -129,7 +129,7 @@ async def test_reply_ends_at_its_marker_on_a_connection_that_stays_open(fetch_re
 
 
 async def test_end_of_a_reply_does_not_wait_for_the_batch_interval(provider, monkeypatch):
-    monkeypatch.setattr(reply_stream, "compute_batch_interval", lambda _: 3_600)
+    monkeypatch.setattr(reply_stream, "get_batch_interval", lambda: 3_600)
     text_received = asyncio.Event()
     provider.replies = [Reply(["First,", text_received, " second,", 0.01, " third."])]
     texts = create_model(provider.base_url).stream_reply(MESSAGES)
