@@ -34,7 +34,7 @@ const ICONS: Record<JobErrorCause, IoniconsIconName> = {
   edition_list: 'library-outline',
   unsupported: 'unlink-outline',
   unsupported_file: 'document-outline',
-  too_large: 'barbell-outline',
+  too_large: 'documents-outline',
   damaged: 'bandage-outline',
   type_mismatch: 'swap-horizontal-outline',
   empty: 'document-outline',

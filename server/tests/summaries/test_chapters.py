@@ -63,12 +63,19 @@ async def test_chapter_is_not_retried_on_exhausted_credit(account, summarizer):
     assert summary["errorCode"] == "provider_unavailable"
 
 
-async def test_chapter_that_keeps_failing_fails_job_and_keeps_earlier_chapters(account, summarizer):
+async def test_chapter_that_keeps_failing_fails_job_without_charge(account, summarizer):
     summarizer.fail_after_first_delta(PROVIDER_ERROR, "Chapter 3", count=2)
 
     summary = await account.summarize(**BOOK)
 
     assert (summary["status"], summary["chargedFree"]) == ("failed", False)
+
+
+async def test_failed_job_keeps_earlier_chapters(account, summarizer):
+    summarizer.fail_after_first_delta(PROVIDER_ERROR, "Chapter 3", count=2)
+
+    summary = await account.summarize(**BOOK)
+
     assert [chapter["status"] for chapter in summary["chapters"]] == ["done", "done", "failed"]
 
 

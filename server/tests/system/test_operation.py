@@ -55,7 +55,7 @@ async def test_api_logs_no_public_link(deployment):
     assert "SecretSlug" not in deployment.api.read_output()
 
 
-async def test_worker_logs_a_job_with_its_id_and_without_its_text(deployment, account):
+async def test_worker_logs_a_job_with_its_id(deployment, account):
     job_id = f"{(await follow_overall_job(account)).summary_id}:1"
 
     records = await wait_until(
@@ -63,6 +63,13 @@ async def test_worker_logs_a_job_with_its_id_and_without_its_text(deployment, ac
     )
 
     assert [row["event"] for row in records] == ["job_done"]
+
+
+async def test_worker_logs_no_source_text(deployment, account):
+    summary_id = (await follow_overall_job(account)).summary_id
+
+    await deployment.worker.wait_for_output(summary_id)
+
     assert "the ship" not in deployment.worker.read_output().lower()
 
 

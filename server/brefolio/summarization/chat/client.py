@@ -7,7 +7,7 @@ import urllib.request
 from collections.abc import AsyncIterator, Mapping
 from contextlib import asynccontextmanager
 from functools import cache
-from urllib.parse import urlsplit
+from urllib.parse import SplitResult, urlsplit
 
 import aiohttp
 import httpx2
@@ -21,10 +21,12 @@ _TIMEOUT = aiohttp.ClientTimeout(connect=10, sock_read=120)
 
 class ChatClient:
     def __init__(self, base_url: str, api_key: str | None) -> None:
-        self._url = f"{base_url.rstrip('/')}/chat/completions"
-        # As the SDKs do, it always sends a key. Local servers ignore it.
-        self._headers = {"Authorization": f"Bearer {api_key or 'unused'}"}
-        self._proxy_url = _find_proxy_url(base_url)
+        url = urlsplit(base_url)
+        self._url = url._replace(path=f"{url.path.rstrip('/')}/chat/completions").geturl()
+        # Credentials in the URL are sent as Basic authentication. Otherwise a key is always sent,
+        # as by the SDKs, and local servers ignore it.
+        self._headers = {} if url.username else {"Authorization": f"Bearer {api_key or 'unused'}"}
+        self._proxy_url = _find_proxy_url(url)
 
     @asynccontextmanager
     async def open_stream(self, body: Mapping[str, object]) -> AsyncIterator[ReplyStream]:
@@ -61,10 +63,9 @@ def _get_session() -> aiohttp.ClientSession:
     )
 
 
-def _find_proxy_url(url: str) -> str | None:
+def _find_proxy_url(url: SplitResult) -> str | None:
     """Read HTTPS_PROXY and NO_PROXY once. aiohttp's `trust_env` uses two threads per request."""
-    parts = urlsplit(url)
-    if urllib.request.proxy_bypass(parts.netloc):
+    if urllib.request.proxy_bypass(url.netloc.rpartition("@")[2]):
         return None
     proxy_urls = urllib.request.getproxies()
-    return proxy_urls.get(parts.scheme) or proxy_urls.get("all")
+    return proxy_urls.get(url.scheme) or proxy_urls.get("all")

@@ -1,6 +1,7 @@
 import asyncio
 import logging
 import traceback
+from base64 import b64encode
 
 import pytest
 from structlog.testing import capture_logs
@@ -139,6 +140,23 @@ async def test_end_of_a_reply_does_not_wait_for_the_batch_interval(provider, mon
 
     async with asyncio.timeout(10):
         assert [text async for text in texts] == [" second, third."]
+
+
+async def test_query_of_the_base_url_is_kept(provider):
+    provider.replies = [SUCCESS]
+
+    await create_model(f"{provider.base_url}/?api-version=1").fetch_reply(MESSAGES)
+
+    assert provider.requests[0].path == "/v1/chat/completions?api-version=1"
+
+
+async def test_credentials_in_the_base_url_are_sent_as_basic_authentication(provider):
+    provider.replies = [SUCCESS]
+
+    await create_model(provider.base_url.replace("//", "//name:secret@")).fetch_reply(MESSAGES)
+
+    expected_header = f"Basic {b64encode(b'name:secret').decode()}"
+    assert provider.requests[0].headers["authorization"] == expected_header
 
 
 async def test_request_goes_through_the_configured_proxy(provider, monkeypatch):
