@@ -8,7 +8,7 @@ from sqlalchemy.ext.asyncio import AsyncEngine, async_sessionmaker
 
 from brefolio.assets.storage import AssetStorage
 from brefolio.auth.mailer import Mailer
-from brefolio.core.database import Database, create_database_engine
+from brefolio.core.database import Database, create_autocommit_engine
 from brefolio.core.queue import create_redis
 from brefolio.core.rate_limits import RateLimiter
 from brefolio.core.settings import Settings
@@ -25,12 +25,11 @@ from brefolio.summarization.summarizer import CoverRecognizer, Summarizer
 class Services:
     settings: Settings
     source_settings: SourceSettings
-    engine: AsyncEngine
+    autocommit_engine: AsyncEngine
+    """Owns the connection pool, which the two session factories share."""
     database: Database
     autocommit_database: Database
     """For statements that need no common transaction. It saves the BEGIN and COMMIT round trips."""
-    autocommit_engine: AsyncEngine
-    """For `fetch_row`. All of these share one connection pool."""
     redis: ArqRedis
     rate_limiter: RateLimiter
     asset_storage: AssetStorage
@@ -42,7 +41,7 @@ class Services:
 
     async def close_connections(self) -> None:
         await close_provider_connections()
-        await self.engine.dispose()
+        await self.autocommit_engine.dispose()
         await self.redis.aclose(close_connection_pool=True)
 
 
@@ -57,16 +56,15 @@ def create_services(
     purchase_verifiers: Mapping[Store, PurchaseVerifier],
 ) -> Services:
     """Connections open on first use, so this needs no event loop."""
-    engine = create_database_engine(settings)
-    autocommit_engine = engine.execution_options(isolation_level="AUTOCOMMIT")
+    autocommit_engine = create_autocommit_engine(settings)
+    transaction_engine = autocommit_engine.execution_options(isolation_level="READ COMMITTED")
     redis = create_redis(settings)
     return Services(
         settings=settings,
         source_settings=source_settings,
-        engine=engine,
-        database=async_sessionmaker(engine, expire_on_commit=False),
-        autocommit_database=async_sessionmaker(autocommit_engine, expire_on_commit=False),
         autocommit_engine=autocommit_engine,
+        database=async_sessionmaker(transaction_engine, expire_on_commit=False),
+        autocommit_database=async_sessionmaker(autocommit_engine, expire_on_commit=False),
         redis=redis,
         rate_limiter=RateLimiter(settings, redis),
         asset_storage=AssetStorage(settings.asset_directory),

@@ -29,4 +29,4 @@ async def _fill_database_pool(services: Services) -> None:
     with suppress(*INFRASTRUCTURE_ERRORS):
         async with AsyncExitStack() as connections:
             for _ in range(services.settings.database_pool_size):
-                await connections.enter_async_context(services.engine.connect())
+                await connections.enter_async_context(services.autocommit_engine.connect())

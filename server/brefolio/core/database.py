@@ -63,14 +63,16 @@ def parse_database_url(database_url: str) -> URL:
     return make_url(database_url).set(drivername="postgresql+psycopg")
 
 
-def create_database_engine(settings: DatabaseSettings) -> AsyncEngine:
+def create_autocommit_engine(settings: DatabaseSettings) -> AsyncEngine:
+    """Most checkouts run one statement, so only a transaction pays for changing the mode."""
     engine = create_async_engine(
         parse_database_url(settings.database_url),
         pool_size=settings.database_pool_size,
         max_overflow=0,
+        isolation_level="AUTOCOMMIT",
         skip_autocommit_rollback=True,
         hide_parameters=True,
-        connect_args=_CONNECTION_OPTIONS,
+        connect_args={**_CONNECTION_OPTIONS, "prepare_threshold": 1},
     )
     event.listen(engine.sync_engine, "checkout", _reject_closed_connection)
     return engine

@@ -102,7 +102,7 @@ async def test_open_stream_holds_no_database_connection(account, services, pause
 
     events = await follow_stream(account, summary_id)
 
-    assert services.engine.pool.checkedout() == 0
+    assert services.autocommit_engine.pool.checkedout() == 0
     await events.aclose()
 
 
