@@ -1,5 +1,6 @@
 """Everything that the API and the worker depend on. An entry point chooses the implementations."""
 
+import asyncio
 from collections.abc import Mapping
 from dataclasses import dataclass
 
@@ -20,6 +21,8 @@ from brefolio.sources.url_reader import UrlReader, create_url_reader
 from brefolio.summarization.chat.client import close_provider_connections
 from brefolio.summarization.summarizer import CoverRecognizer, Summarizer
 
+MAX_CONCURRENT_STREAM_OPENINGS = 2
+
 
 @dataclass(frozen=True, kw_only=True)
 class Services:
@@ -38,6 +41,7 @@ class Services:
     summarizer: Summarizer
     cover_recognizer: CoverRecognizer | None
     purchase_verifiers: Mapping[Store, PurchaseVerifier]
+    stream_opening_limiter: asyncio.Semaphore
 
     async def close_connections(self) -> None:
         await close_provider_connections()
@@ -75,4 +79,5 @@ def create_services(
         summarizer=summarizer,
         cover_recognizer=cover_recognizer,
         purchase_verifiers=purchase_verifiers,
+        stream_opening_limiter=asyncio.Semaphore(MAX_CONCURRENT_STREAM_OPENINGS),
     )

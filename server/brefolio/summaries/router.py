@@ -1,7 +1,8 @@
+from collections.abc import AsyncIterator
 from typing import Annotated
 from uuid import UUID
 
-from fastapi import APIRouter, Header, Query
+from fastapi import APIRouter, Depends, Header, Query
 from sse_starlette import EventSourceResponse, ServerSentEvent
 
 from brefolio.core.stream_events import StreamEvent
@@ -86,8 +87,16 @@ async def retry_summary(
     return await service.retry_summary(services, user_id, summary_id, body or SummaryRetry())
 
 
+async def _limit_stream_openings(services: AppServices) -> AsyncIterator[None]:
+    """Let submissions go first in a backlog. A stream that opens late replays what it missed."""
+    async with services.stream_opening_limiter:
+        yield
+
+
 @router.get(
     "/{summary_id}/stream",
+    # With this scope, the limiter is released before the response starts.
+    dependencies=[Depends(_limit_stream_openings, scope="function")],
     response_class=EventSourceResponse,
     responses={200: {"model": StreamEvent}},
 )
