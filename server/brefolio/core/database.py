@@ -64,7 +64,7 @@ def parse_database_url(database_url: str) -> URL:
 
 
 def create_autocommit_engine(settings: DatabaseSettings) -> AsyncEngine:
-    """Most checkouts run one statement, so only a transaction pays for changing the mode."""
+    """Most checkouts run one statement, so only a transaction changes the isolation level."""
     engine = create_async_engine(
         parse_database_url(settings.database_url),
         pool_size=settings.database_pool_size,
@@ -72,6 +72,7 @@ def create_autocommit_engine(settings: DatabaseSettings) -> AsyncEngine:
         isolation_level="AUTOCOMMIT",
         skip_autocommit_rollback=True,
         hide_parameters=True,
+        # psycopg prepares a statement at its second execution on a connection, not its sixth.
         connect_args={**_CONNECTION_OPTIONS, "prepare_threshold": 1},
     )
     event.listen(engine.sync_engine, "checkout", _reject_closed_connection)

@@ -23,7 +23,7 @@ def detect_language(text: str) -> str:
     sample = _sample_text(text)
     ranking: list[tuple[str, float]] = load_language_model().rank(sample)
     # ISO 639-1 cannot name the varieties that have a three-letter code. `set_languages` would also
-    # exclude them, but leaves the model in column order, which doubles the time of a call.
+    # exclude them, but leaves the model in column order, which makes each call slower.
     scores = {language: score for language, score in ranking if len(language) == 2}
     if not any(map(str.isalpha, sample)) or max(scores.values()) == RAW_FLOOR:
         return DEFAULT_LANGUAGE

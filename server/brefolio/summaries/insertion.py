@@ -1,4 +1,4 @@
-"""Inserts a summary with one prebuilt statement, in a third of the CPU time of the ORM's three."""
+"""Inserts a summary with one prebuilt statement, where the ORM needs three."""
 
 from sqlalchemy import Select, bindparam, insert, select, update
 from sqlalchemy.ext.asyncio import AsyncSession
@@ -33,7 +33,8 @@ _SUMMARY_AND_SOURCE_STATEMENT = _build_statement(Summary, SummarySource)
 async def insert_summary(
     session: AsyncSession, locked_user: User, summary: Summary, source: SummarySource | None
 ) -> None:
-    """Column defaults are not applied, so `summary` must have every required value."""
+    """`summary` must have every required value, since the statement names every column."""
+    # `increment_sync_version` would make the session send a second UPDATE.
     summary.sync_version = locked_user.sync_version + 1
     rows = [summary, source] if source else [summary]
     parameters = {

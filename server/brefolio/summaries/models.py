@@ -1,13 +1,13 @@
 from datetime import datetime
 from enum import StrEnum
 from typing import Any
-from uuid import UUID, uuid4
+from uuid import UUID
 
 from sqlalchemy import BigInteger, ForeignKey, Index, UniqueConstraint, literal_column, text
 from sqlalchemy.dialects.postgresql import JSONB
 from sqlalchemy.orm import Mapped, mapped_column
 
-from brefolio.core.database import Base, get_current_time
+from brefolio.core.database import Base
 from brefolio.core.job_errors import JobErrorCode, JobErrorReason
 from brefolio.sources.document import SourceKind
 from brefolio.summarization.options import (
@@ -65,11 +65,11 @@ class Summary(Base):
         ),
     )
 
-    id: Mapped[UUID] = mapped_column(primary_key=True, default=uuid4)
+    id: Mapped[UUID] = mapped_column(primary_key=True)
     user_id: Mapped[UUID] = mapped_column(ForeignKey("users.id", ondelete="CASCADE"))
     idempotency_key: Mapped[str | None]
     sync_version: Mapped[int] = mapped_column(BigInteger)
-    created_at: Mapped[datetime] = mapped_column(default=get_current_time)
+    created_at: Mapped[datetime]
 
     title: Mapped[str]
     author: Mapped[str | None]
@@ -82,7 +82,7 @@ class Summary(Base):
     )
     file_name: Mapped[str | None]
     book_title: Mapped[str | None]
-    input_chars: Mapped[int] = mapped_column(default=0)
+    input_chars: Mapped[int]
     detected_language: Mapped[str | None]
 
     mode: Mapped[SummaryMode]
@@ -99,12 +99,12 @@ class Summary(Base):
     finished_at: Mapped[datetime | None]
     error_code: Mapped[JobErrorCode | None]
     error_reason: Mapped[JobErrorReason | None]
-    charged_free: Mapped[bool] = mapped_column(default=False)
+    charged_free: Mapped[bool]
 
     body: Mapped[str | None]
-    quotes: Mapped[JsonObjects] = mapped_column(JSONB, default=list)
-    chapter_count: Mapped[int] = mapped_column(default=0)
-    finished_chapter_count: Mapped[int] = mapped_column(default=0)
+    quotes: Mapped[JsonObjects] = mapped_column(JSONB)
+    chapter_count: Mapped[int]
+    finished_chapter_count: Mapped[int]
     public_slug: Mapped[str | None] = mapped_column(unique=True)
 
     @property

@@ -88,7 +88,7 @@ async def retry_summary(
 
 
 async def _limit_stream_openings(services: AppServices) -> AsyncIterator[None]:
-    """Let submissions go first in a backlog. A stream that opens late replays what it missed."""
+    """Prioritize submissions in a backlog. A stream that opens late replays what it missed."""
     async with services.stream_opening_limiter:
         yield
 

@@ -1,5 +1,7 @@
 """Stores finished summaries directly, so that a test controls every field."""
 
+from uuid import uuid4
+
 from brefolio.core.database import get_current_time
 from brefolio.summaries.models import Chapter, Summary
 
@@ -24,6 +26,7 @@ async def store_summary(account, chapters=(), **fields):
     """The summary is published at `PAGE_PATH`. Each of `chapters` is a dict of column values."""
     now = get_current_time()
     defaults = {
+        "id": uuid4(),
         "title": "Notes on Tides",
         "body": None if chapters else "The moon moves the sea.",
         "public_slug": SLUG,
@@ -36,7 +39,12 @@ async def store_summary(account, chapters=(), **fields):
         "language": "auto",
         "model": "fast",
         "status": "done",
+        "created_at": now,
+        "input_chars": 0,
+        "charged_free": False,
+        "quotes": [],
         "chapter_count": len(chapters),
+        "finished_chapter_count": 0,
     }
     summary = Summary(
         user_id=account.user_id,

@@ -61,9 +61,9 @@ async def _run_job(services: Services, summary_id: UUID, attempt: int) -> None:
     body = result.body if result else None
     quotes = [quote.model_dump() for quote in result.quotes] if result else []
     await complete_attempt(services, summary_id, attempt, body, quotes)
+    logger.info("job_done", mode=job.summary.mode, input_chars=job.summary.input_chars)
     job.publisher.publish_event(StreamEvent(type="done", summary_id=summary_id))
     await job.publisher.flush_events()
-    logger.info("job_done", mode=job.summary.mode, input_chars=job.summary.input_chars)
 
 
 async def _summarize(job: Job, document: Document) -> VerifiedSummary | None:

@@ -1,6 +1,6 @@
 """The writes that every job makes: its start, its heartbeats and its completion.
 
-Each is one prebuilt statement, which takes a quarter of the CPU time of `change_attempt`.
+Each is one prebuilt statement, where `change_attempt` needs six round trips.
 """
 
 from uuid import UUID
@@ -28,7 +28,7 @@ _LOCKED_OWNER = OWNER_LOCK_QUERY.with_only_columns(
 ).cte("locked_owner")
 
 
-def _update_summary(expected_status: SummaryStatus, **values: object) -> CTE:
+def _build_summary_update(expected_status: SummaryStatus, **values: object) -> CTE:
     """The join makes PostgreSQL lock the owner before the summary, as every transaction does."""
     return (
         update(Summary)
@@ -40,7 +40,7 @@ def _update_summary(expected_status: SummaryStatus, **values: object) -> CTE:
     )
 
 
-def _update_owner(updated_summary: CTE) -> Update:
+def _build_owner_update(updated_summary: CTE) -> Update:
     return (
         update(User)
         .where(User.id == updated_summary.c.user_id)
@@ -49,16 +49,16 @@ def _update_owner(updated_summary: CTE) -> Update:
 
 
 def _build_start_statement() -> Executable:
-    summary = _update_summary(SummaryStatus.QUEUED, status=SummaryStatus.RUNNING)
+    summary = _build_summary_update(SummaryStatus.QUEUED, status=SummaryStatus.RUNNING)
     return (
         select(summary, SummarySource.text, SummarySource.headings)
         .outerjoin(SummarySource, SummarySource.summary_id == summary.c.id)
-        .add_cte(_update_owner(summary).cte("updated_owner"))
+        .add_cte(_build_owner_update(summary).cte("updated_owner"))
     )
 
 
 def _build_completion_statement() -> Executable:
-    summary = _update_summary(
+    summary = _build_summary_update(
         SummaryStatus.RUNNING,
         status=SummaryStatus.DONE,
         finished_at=_NOW,
@@ -67,7 +67,7 @@ def _build_completion_statement() -> Executable:
         charged_free=_LOCKED_OWNER.c.is_chargeable,
     )
     charge = cast(summary.c.charged_free, Integer)
-    owner_update = _update_owner(summary).values(free_remaining=User.free_remaining - charge)
+    owner_update = _build_owner_update(summary).values(free_remaining=User.free_remaining - charge)
     return select(summary.c.id).add_cte(owner_update.cte("updated_owner"))
 
 
@@ -82,7 +82,9 @@ async def start_attempt(
     services: Services, summary_id: UUID, attempt: int
 ) -> tuple[Summary, Document | None]:
     """Mark a queued attempt as running. Return its summary and its document, if that is stored."""
-    columns = (await _execute(services, _START_STATEMENT, summary_id, attempt))._asdict()
+    columns = (
+        await _execute_for_attempt(services, _START_STATEMENT, summary_id, attempt)
+    )._asdict()
     text, headings = columns.pop("text"), columns.pop("headings")
     summary = Summary(**columns)
     if text is None:
@@ -91,19 +93,19 @@ async def start_attempt(
 
 
 async def record_heartbeat(services: Services, summary_id: UUID, attempt: int) -> None:
-    await _execute(services, _HEARTBEAT_STATEMENT, summary_id, attempt)
+    await _execute_for_attempt(services, _HEARTBEAT_STATEMENT, summary_id, attempt)
 
 
 async def complete_attempt(
     services: Services, summary_id: UUID, attempt: int, body: str | None, quotes: JsonObjects
 ) -> None:
     """The only place that charges a free summary, in the statement that sets `done`."""
-    await _execute(
+    await _execute_for_attempt(
         services, _COMPLETION_STATEMENT, summary_id, attempt, new_body=body, new_quotes=quotes
     )
 
 
-async def _execute(
+async def _execute_for_attempt(
     services: Services, statement: Executable, summary_id: UUID, attempt: int, **values: object
 ) -> AnyRow:
     parameters = {"summary_id": summary_id, "attempt_number": attempt, "now": get_current_time()}

@@ -103,6 +103,6 @@ class InlineQuotation:
 
     def find_ambiguous_mark(self, next_character: str) -> re.Match[str] | None:
         """Return the mark that closes a single-quoted text if no unambiguous one follows."""
-        if not self.is_single_quoted or self.starts_with_elision:
+        if self.starts_with_elision:
             return None
         return _AMBIGUOUS_MARK.search(self.text + next_character)
