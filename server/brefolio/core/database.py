@@ -1,14 +1,11 @@
 """The SQLAlchemy engine and the declarative base."""
 
 import enum
-import selectors
 from collections.abc import Mapping
 from datetime import UTC, datetime
 from typing import Any
 
-from sqlalchemy import URL, DateTime, Enum, Executable, MetaData, Row, Text, event, make_url
-from sqlalchemy.engine.interfaces import DBAPIConnection
-from sqlalchemy.exc import InvalidatePoolError
+from sqlalchemy import URL, DateTime, Enum, Executable, MetaData, Row, Text, make_url
 from sqlalchemy.ext.asyncio import (
     AsyncEngine,
     AsyncSession,
@@ -65,18 +62,18 @@ def parse_database_url(database_url: str) -> URL:
 
 def create_autocommit_engine(settings: DatabaseSettings) -> AsyncEngine:
     """Most checkouts run one statement, so only a transaction changes the isolation level."""
-    engine = create_async_engine(
+    return create_async_engine(
         parse_database_url(settings.database_url),
         pool_size=settings.database_pool_size,
         max_overflow=0,
+        # Only a round trip detects a connection that is closing, or that a firewall dropped.
+        pool_pre_ping=True,
         isolation_level="AUTOCOMMIT",
         skip_autocommit_rollback=True,
         hide_parameters=True,
         # psycopg prepares a statement at its second execution on a connection, not its sixth.
         connect_args={**_CONNECTION_OPTIONS, "prepare_threshold": 1},
     )
-    event.listen(engine.sync_engine, "checkout", _reject_closed_connection)
-    return engine
 
 
 async def fetch_row(
@@ -85,15 +82,3 @@ async def fetch_row(
     """Execute a prebuilt `statement` without the ORM, in half the CPU time of a session."""
     async with engine.connect() as connection:
         return (await connection.execute(statement, parameters)).first()
-
-
-def _reject_closed_connection(connection: DBAPIConnection, *_: object) -> None:
-    """Replaces `pool_pre_ping`, which costs a round trip for every transaction.
-
-    An idle connection has nothing to read, unless the server closed it or a keepalive failed.
-    """
-    with selectors.PollSelector() as selector:
-        selector.register(connection.driver_connection.fileno(), selectors.EVENT_READ)
-        if selector.select(timeout=0):
-            # The others are probably closed too, and SQLAlchemy retries a checkout only once.
-            raise InvalidatePoolError("the pooled connection was closed")
