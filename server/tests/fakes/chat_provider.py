@@ -10,6 +10,7 @@ from collections.abc import Callable, Iterable
 from contextlib import suppress
 from dataclasses import dataclass, field
 from enum import Enum, auto
+from ssl import SSLContext
 from typing import Any, Self
 
 from brefolio.summarization.settings import AiSettings
@@ -63,17 +64,21 @@ Script = Reply | ErrorReply | Callable[[ChatRequest], Reply | ErrorReply]
 class ChatProvider:
     """Answers the nth request with the nth of `replies`, and repeats the last one."""
 
-    def __init__(self, *replies: Script) -> None:
+    def __init__(self, *replies: Script, tls_context: SSLContext | None = None) -> None:
         self.replies = list(replies)
         self.requests: list[ChatRequest] = []
         self.max_concurrent_count = 0
+        self._tls_context = tls_context
         self._concurrent_count = 0
         self._request_received = asyncio.Condition()
         self._handlers: set[asyncio.Task[None]] = set()
 
     async def __aenter__(self) -> Self:
-        self._server = await asyncio.start_server(self._accept, "127.0.0.1", 0, backlog=1024)
-        self.base_url = f"http://127.0.0.1:{self._server.sockets[0].getsockname()[1]}/v1"
+        self._server = await asyncio.start_server(
+            self._accept, "127.0.0.1", 0, backlog=1024, ssl=self._tls_context
+        )
+        scheme = "https" if self._tls_context else "http"
+        self.base_url = f"{scheme}://127.0.0.1:{self._server.sockets[0].getsockname()[1]}/v1"
         return self
 
     async def __aexit__(self, *exception_info: object) -> None:

@@ -3,19 +3,22 @@ from uuid import uuid4
 
 import pytest
 from anyio import CapacityLimiter
+from cryptography import x509
 from redis.asyncio import Redis
 
 from brefolio.core.job_errors import JobError, JobErrorCode
 from brefolio.sources.settings import SourceSettings
 from brefolio.sources.url_reader import create_url_reader
+from tests.certificates import create_certificate_pem
 from tests.fixtures.infrastructure import REDIS_URL
-from tests.sources.fake_web import LOOPBACK, FakeWeb, create_certificate_pem, is_fake_web_address
+from tests.sources.fake_web import CERTIFIED_DOMAINS, LOOPBACK, FakeWeb, is_fake_web_address
 
 
 @pytest.fixture(scope="session")
 def certificate_path(tmp_path_factory):
     path = tmp_path_factory.mktemp("tls") / "certificate.pem"
-    path.write_bytes(create_certificate_pem())
+    hosts = [x509.DNSName(prefix + domain) for domain in CERTIFIED_DOMAINS for prefix in ("", "*.")]
+    path.write_bytes(create_certificate_pem(hosts))
     return path
 
 

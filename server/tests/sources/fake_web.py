@@ -1,17 +1,12 @@
 """Loopback HTTP and HTTPS servers that answer for any host name."""
 
 import asyncio
-import ssl
 from contextlib import AsyncExitStack, suppress
 from dataclasses import dataclass, field
-from datetime import UTC, datetime, timedelta
 from ipaddress import ip_address
 
-from cryptography import x509
-from cryptography.hazmat.primitives import hashes, serialization
-from cryptography.hazmat.primitives.asymmetric import ec
-
 from brefolio.sources.fetching.address_policy import SocketAddress
+from tests.certificates import create_server_context
 
 LOOPBACK = ip_address("127.0.0.1")
 HTML = "text/html; charset=utf-8"
@@ -69,8 +64,7 @@ class FakeWeb(AsyncExitStack):
         self._replies[url] = list(replies)
 
     async def start_servers(self, certificate_path):
-        context = ssl.SSLContext(ssl.PROTOCOL_TLS_SERVER)
-        context.load_cert_chain(certificate_path)
+        context = create_server_context(certificate_path)
         for scheme, tls in (("http", None), ("https", context)):
             server = await asyncio.start_server(self._handle_connection, str(LOOPBACK), 0, ssl=tls)
             await self.enter_async_context(server)
@@ -105,21 +99,3 @@ def _encode_reply(reply):
     headers = {"Content-Type": reply.content_type, **length, **reply.headers}
     lines = [f"HTTP/1.1 {reply.status} Status", *(f"{n}: {v}" for n, v in headers.items()), "", ""]
     return "\r\n".join(lines).encode() + body
-
-
-def create_certificate_pem():
-    """Return a private key and a self-signed certificate for `CERTIFIED_DOMAINS`."""
-    key = ec.generate_private_key(ec.SECP256R1())
-    name = x509.Name.from_rfc4514_string("CN=Brefolio tests")
-    hosts = [x509.DNSName(prefix + domain) for domain in CERTIFIED_DOMAINS for prefix in ("", "*.")]
-    now, validity = datetime.now(UTC), timedelta(days=1)
-    certificate = (
-        x509.CertificateBuilder(name, name, key.public_key(), 1, now - validity, now + validity)
-        .add_extension(x509.SubjectAlternativeName(hosts), critical=False)
-        .sign(key, hashes.SHA256())
-    )
-    pem = serialization.Encoding.PEM
-    key_pem = key.private_bytes(
-        pem, serialization.PrivateFormat.PKCS8, serialization.NoEncryption()
-    )
-    return key_pem + certificate.public_bytes(pem)
