@@ -57,8 +57,22 @@ async def run_isolated(function: Callable[[*_Arguments], _Result], *args: *_Argu
 
 
 async def warm_up_isolation() -> None:
-    """Start a worker process and load the parsers and the language model in it."""
-    await run_isolated(_load_parsers)
+    """Start a worker process, which loads the parsers and the language model."""
+    await run_isolated(_initialize_process)
+
+
+def _call_within_limits(
+    function: Callable[[*_Arguments], _Result], args: tuple[*_Arguments]
+) -> _Result:
+    _initialize_process()
+    return function(*args)
+
+
+@cache
+def _initialize_process() -> None:
+    # At the lowered priority, loading could use up TIMEOUT_SECONDS on a busy machine.
+    _load_parsers()
+    _limit_process()
 
 
 def _load_parsers() -> None:
@@ -67,14 +81,6 @@ def _load_parsers() -> None:
     detect_language("Load the model.")
 
 
-def _call_within_limits(
-    function: Callable[[*_Arguments], _Result], args: tuple[*_Arguments]
-) -> _Result:
-    _limit_process()
-    return function(*args)
-
-
-@cache
 def _limit_process() -> None:
     # Parsing a book must not take CPU time from the event loop that streams other readers' text.
     os.nice(NICE_INCREMENT)

@@ -5,6 +5,7 @@ import sys
 import pytest
 
 from brefolio.core.job_errors import JobError
+from brefolio.core.language import load_language_model
 from brefolio.sources import isolation
 from brefolio.sources.extraction import extract_document
 from brefolio.sources.isolation import run_isolated, warm_up_isolation
@@ -14,6 +15,10 @@ async def capture_isolated_refusal(function, *args):
     with pytest.raises(JobError) as raised:
         await run_isolated(function, *args)
     return raised.value.code, raised.value.reason
+
+
+def is_language_model_loaded():
+    return load_language_model.cache_info().currsize == 1
 
 
 async def test_timeout_fails_the_job_and_the_next_call_works(monkeypatch):
@@ -44,6 +49,12 @@ async def test_reuses_the_warmed_up_process():
     await warm_up_isolation()
 
     assert await run_isolated(os.getpid) == process_id != os.getpid()
+
+
+async def test_replacement_process_has_the_language_model_before_its_first_call():
+    await capture_isolated_refusal(os._exit, 1)
+
+    assert await run_isolated(is_language_model_loaded)
 
 
 async def test_document_crosses_the_process_boundary():
