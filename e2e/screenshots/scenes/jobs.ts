@@ -56,8 +56,13 @@ scene('job-text', async ({ app, page, phone }) => {
 
 scene('job-chapters', async ({ app, page, phone }) => {
   const book = getSeededSummary('book');
-  await stubSummaries(page, [{ ...book, ...RUNNING }]);
-  await stubStream(page, book.id, listChapterEvents(book, 2));
+  const finishedChapterCount = 2;
+  await stubSummaries(page, [{ ...book, ...RUNNING, finishedChapterCount }]);
+  await stubStream(
+    page,
+    book.id,
+    listChapterEvents(book, finishedChapterCount),
+  );
   await phone.launchApp(getSeededAccount());
   await app.openSummary(book);
   await app.captureScreen('arriving', page.getByText(book.chapters[2].title));
