@@ -35,8 +35,12 @@ async def get_active_user(session: AsyncSession, user_id: UUID) -> User:
 
 def _require_active(user: User | None) -> User:
     if user is None or user.deleted_at is not None:
-        raise ApiError(ErrorCode.ACCOUNT_DELETED, "the account was deleted")
+        raise create_account_deleted_error()
     return user
+
+
+def create_account_deleted_error() -> ApiError:
+    return ApiError(ErrorCode.ACCOUNT_DELETED, "the account was deleted")
 
 
 async def get_or_create_user(session: AsyncSession, email: str, ui_language: UiLanguage) -> User:

@@ -10,7 +10,7 @@ from pydantic import SecretStr
 from sqlalchemy import and_, bindparam, delete, update
 
 from brefolio.accounts.models import User
-from brefolio.accounts.queries import lock_user, select_active_users
+from brefolio.accounts.queries import create_account_deleted_error, lock_user, select_active_users
 from brefolio.accounts.service import serialize_user
 from brefolio.auth.models import AuthSession
 from brefolio.auth.schemas import SessionResponse
@@ -61,7 +61,7 @@ async def authenticate_token(services: Services, token: str) -> Authentication:
     # The token is signed, so its user once existed. This code makes other phones erase their copy,
     # also after the purge.
     if row is None:
-        raise ApiError(ErrorCode.ACCOUNT_DELETED, "the account was deleted")
+        raise create_account_deleted_error()
     now = get_current_time()
     if row.last_used_at is None or now - row.last_used_at > SESSION_IDLE_LIFETIME:
         raise ApiError(ErrorCode.SESSION_EXPIRED, "the session expired or was revoked")

@@ -14,9 +14,13 @@ def create_summarizing_event(summary: Summary) -> StreamEvent:
     )
 
 
+def create_done_event(summary: Summary) -> StreamEvent:
+    return StreamEvent(type="done", summary_id=summary.id)
+
+
 def create_outcome_event(summary: Summary) -> StreamEvent:
     if summary.status is SummaryStatus.DONE:
-        return StreamEvent(type="done", summary_id=summary.id)
+        return create_done_event(summary)
     return StreamEvent(
         type="error", summary_id=summary.id, code=summary.error_code, reason=summary.error_reason
     )

@@ -13,7 +13,7 @@ from brefolio.core.limits import MAX_OVERALL_CHARACTERS
 from brefolio.core.stream_events import StreamEvent
 from brefolio.services import Services
 from brefolio.sources.document import Document
-from brefolio.summaries.events import create_summarizing_event
+from brefolio.summaries.events import create_done_event, create_summarizing_event
 from brefolio.summaries.jobs.attempts import AttemptEndedError, fail_attempt
 from brefolio.summaries.jobs.chapters import summarize_chapters
 from brefolio.summaries.jobs.job import Job
@@ -62,7 +62,7 @@ async def _run_job(services: Services, summary_id: UUID, attempt: int) -> None:
     quotes = [quote.model_dump() for quote in result.quotes] if result else []
     await complete_attempt(services, summary_id, attempt, body, quotes)
     logger.info("job_done", mode=job.summary.mode, input_chars=job.summary.input_chars)
-    job.publisher.publish_event(StreamEvent(type="done", summary_id=summary_id))
+    job.publisher.publish_event(create_done_event(job.summary))
     await job.publisher.flush_events()
 
 
