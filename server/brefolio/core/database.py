@@ -79,6 +79,6 @@ def create_autocommit_engine(settings: DatabaseSettings) -> AsyncEngine:
 async def fetch_row(
     engine: AsyncEngine, statement: Executable, parameters: Mapping[str, object]
 ) -> AnyRow | None:
-    """Execute a prebuilt `statement` without the ORM, in half the CPU time of a session."""
+    """Execute a prebuilt `statement` without the CPU time of an ORM session."""
     async with engine.connect() as connection:
         return (await connection.execute(statement, parameters)).first()
